@@ -1,6 +1,5 @@
-import { memoize } from 'es-toolkit';
+import { memoize, uniq } from 'es-toolkit';
 import type { ActivityInput } from '~/domain/calculation/footprintInputs';
-import { groupIntoMap } from '~/domain/collections';
 import type { CompanyContext } from '~/server/core/context';
 import type { Activity } from '~/server/core/database/client';
 
@@ -12,39 +11,79 @@ export interface ActivityRows {
   transactionIds: string[];
 }
 
-type SelectedRow = Pick<Activity, keyof SortedActivity | 'footprintId'> & { transactionId: string };
+const COLUMN_NAMES = [
+  'xmin',
+  'id',
+  'parentId',
+  'sortIndex',
+  'lineageId',
+  'stage',
+  'category',
+  'name',
+  'itemNo',
+  'supplier',
+  'basis',
+  'quantity',
+  'unit',
+  'scrapRate',
+  'coefficientId',
+  'processId',
+  'rawMaterialId',
+  'sourceScope',
+  'isRecycled',
+  'massKgPerUnit',
+  'unitEquivalent',
+  'transportRouteId',
+  'dataSourceType',
+  'qualityScores',
+  'isExcluded',
+  'exclusionReason',
+  'estimatedKgCo2e',
+] as const;
+
+type SelectedRow = Activity & { xmin: string };
+type Columns = { [Name in (typeof COLUMN_NAMES)[number]]: SelectedRow[Name][] };
+
+/** For an `index` that is known to be in range. */
+function getElement<T>(values: readonly T[], index: number): T {
+  return values[index] as T;
+}
 
 /** Returns a function that builds compact inputs: they share the strings that repeat among rows. */
-function createRowConverter(): (row: SelectedRow) => SortedActivity {
+function createRowBuilder(): (columns: Columns, index: number) => SortedActivity {
   const internText = memoize(<Text>(text: Text): Text => text);
-  return (row) => ({
-    id: row.id,
-    parentId: row.parentId && internText(row.parentId),
-    sortIndex: row.sortIndex,
-    lineageId: row.lineageId === row.id ? row.id : row.lineageId,
-    stage: internText(row.stage),
-    category: internText(row.category),
-    name: row.name,
-    itemNo: row.itemNo,
-    supplier: row.supplier && internText(row.supplier),
-    basis: internText(row.basis),
-    quantity: row.quantity,
-    unit: internText(row.unit),
-    scrapRate: row.scrapRate,
-    coefficientId: row.coefficientId && internText(row.coefficientId),
-    processId: row.processId && internText(row.processId),
-    rawMaterialId: row.rawMaterialId && internText(row.rawMaterialId),
-    sourceScope: row.sourceScope,
-    isRecycled: row.isRecycled,
-    massKgPerUnit: row.massKgPerUnit,
-    unitEquivalent: row.unitEquivalent,
-    transportRouteId: row.transportRouteId && internText(row.transportRouteId),
-    dataSourceType: internText(row.dataSourceType),
-    qualityScores: row.qualityScores,
-    isExcluded: row.isExcluded,
-    exclusionReason: row.exclusionReason,
-    estimatedKgCo2e: row.estimatedKgCo2e,
-  });
+  return (columns, index) => {
+    const id = getElement(columns.id, index);
+    const lineageId = getElement(columns.lineageId, index);
+    return {
+      id,
+      parentId: internText(getElement(columns.parentId, index)),
+      sortIndex: getElement(columns.sortIndex, index),
+      lineageId: lineageId === id ? id : lineageId,
+      stage: internText(getElement(columns.stage, index)),
+      category: internText(getElement(columns.category, index)),
+      name: getElement(columns.name, index),
+      itemNo: getElement(columns.itemNo, index),
+      supplier: internText(getElement(columns.supplier, index)),
+      basis: internText(getElement(columns.basis, index)),
+      quantity: getElement(columns.quantity, index),
+      unit: internText(getElement(columns.unit, index)),
+      scrapRate: getElement(columns.scrapRate, index),
+      coefficientId: internText(getElement(columns.coefficientId, index)),
+      processId: internText(getElement(columns.processId, index)),
+      rawMaterialId: internText(getElement(columns.rawMaterialId, index)),
+      sourceScope: getElement(columns.sourceScope, index),
+      isRecycled: getElement(columns.isRecycled, index),
+      massKgPerUnit: getElement(columns.massKgPerUnit, index),
+      unitEquivalent: getElement(columns.unitEquivalent, index),
+      transportRouteId: internText(getElement(columns.transportRouteId, index)),
+      dataSourceType: internText(getElement(columns.dataSourceType, index)),
+      qualityScores: getElement(columns.qualityScores, index),
+      isExcluded: getElement(columns.isExcluded, index),
+      exclusionReason: getElement(columns.exclusionReason, index),
+      estimatedKgCo2e: getElement(columns.estimatedKgCo2e, index),
+    };
+  };
 }
 
 /**
@@ -56,24 +95,27 @@ export async function selectActivityRows(
   footprintIds: readonly string[],
   omittedTransactionIds: readonly string[] = []
 ): Promise<(footprintId: string) => ActivityRows> {
-  const rows = await database.$queryRaw<SelectedRow[]>`
-    SELECT xmin::text AS "transactionId", "footprintId", id, "parentId", "sortIndex", "lineageId",
-      stage, category, name, "itemNo", supplier, basis, quantity, unit, "scrapRate",
-      "coefficientId", "processId", "rawMaterialId", "sourceScope", "isRecycled", "massKgPerUnit",
-      "unitEquivalent", "transportRouteId", "dataSourceType", "qualityScores", "isExcluded",
-      "exclusionReason", "estimatedKgCo2e"
-    FROM "Activity"
-    WHERE "companyId" = ${companyId}::uuid AND "footprintId" = ANY(${footprintIds}::uuid[])
-      AND xmin <> ALL(${omittedTransactionIds}::xid[])`;
-  const rowsByFootprintId = groupIntoMap(rows, ({ footprintId }) => footprintId);
-  const convertRow = createRowConverter();
-  return (footprintId) => {
-    const footprintRows = rowsByFootprintId.get(footprintId) ?? [];
-    return {
-      activities: footprintRows.map(convertRow),
-      transactionIds: [...new Set(footprintRows.map(({ transactionId }) => transactionId))],
-    };
-  };
+  // One JSON array per column reads more than twice as fast as rows, whose values convert one by one.
+  const aggregates = COLUMN_NAMES.map((name) => `'${name}', json_agg("${name}")`);
+  const groups = await database.$queryRawUnsafe<{ footprintId: string; columnsJson: string }[]>(
+    `SELECT "footprintId", json_build_object(${aggregates})::text AS "columnsJson" FROM "Activity"
+     WHERE "companyId" = $1::uuid AND "footprintId" = ANY($2::uuid[]) AND xmin <> ALL($3::xid[])
+     GROUP BY "footprintId"`,
+    companyId,
+    footprintIds,
+    omittedTransactionIds
+  );
+  const buildRow = createRowBuilder();
+  const rowsByFootprintId = new Map<string, ActivityRows>();
+  for (const { footprintId, columnsJson } of groups) {
+    const columns: Columns = JSON.parse(columnsJson);
+    rowsByFootprintId.set(footprintId, {
+      activities: columns.id.map((_id, index) => buildRow(columns, index)),
+      transactionIds: uniq(columns.xmin),
+    });
+  }
+  return (footprintId) =>
+    rowsByFootprintId.get(footprintId) ?? { activities: [], transactionIds: [] };
 }
 
 /** By footprint id. A footprint without activities is absent. */
