@@ -12,3 +12,16 @@ export function groupIntoMap<Key, Item>(
   }
   return groups;
 }
+
+/** `Map.prototype.getOrInsertComputed`, which Node.js 20 lacks. */
+export function getOrInsert<Key, Value extends object>(
+  map: Map<Key, Value>,
+  key: Key,
+  createValue: () => NoInfer<Value>
+): Value {
+  const existingValue = map.get(key);
+  if (existingValue) return existingValue;
+  const value = createValue();
+  map.set(key, value);
+  return value;
+}

@@ -6,7 +6,7 @@ import {
   type ItemEmissions,
   isRecycledWaste,
 } from '~/domain/calculation/emissionTerms';
-import type { FootprintInputs } from '~/domain/calculation/footprintInputs';
+import type { FootprintParameters } from '~/domain/calculation/footprintInputs';
 import type { LibraryIndex } from '~/domain/calculation/LibraryIndex';
 import { isProblem, type OrProblem } from '~/domain/calculation/problems';
 import type { DateRange } from '~/domain/calendarDate';
@@ -106,7 +106,7 @@ function addSourceTerms(
 /** The product's quantity is `sourceTotal × allocationShare / outputQuantity` per declared unit. */
 export function allocateEmissionSource(
   { library, scope, outputQuantity }: CalculationBasis,
-  inputs: FootprintInputs,
+  inputs: FootprintParameters,
   source: EmissionSourceInput,
   total: SourceTotal
 ): EmissionSourceResult {

@@ -4,10 +4,14 @@ import type { ActivityResult, CalculatedActivity } from './calculateActivities';
 import type { FootprintInputs } from './footprintInputs';
 import { indexById } from './LibraryIndex';
 
+export interface CalculatedSource {
+  kind: 'emissionSource';
+  input: EmissionSourceInput;
+  result: EmissionSourceResult;
+}
+
 /** An activity or emission source that is part of the total, with its result. */
-export type CountedItem =
-  | CalculatedActivity
-  | { kind: 'emissionSource'; input: EmissionSourceInput; result: EmissionSourceResult };
+export type CountedItem = CalculatedActivity | CalculatedSource;
 
 export interface ItemReference {
   activityId?: string;

@@ -4,8 +4,8 @@ import type { LibraryIndex } from './LibraryIndex';
 import type { ItemMeasures } from './libraryInputs';
 import { isProblem, type ProblemCode } from './problems';
 
-/** Far above any real result, and far enough below `Number.MAX_VALUE` that no sum overflows. */
-const MAX_TERM_KG_CO2E = 1e100;
+/** Far above any real quantity or intensity, and so low that no sum of their products overflows. */
+const MAX_FACTOR = 1e50;
 
 export const TERM_KINDS = ['source', 'transport', 'certificate'] as const;
 export type TermKind = (typeof TERM_KINDS)[number];
@@ -44,6 +44,10 @@ export function isRecycledWaste(item: {
   return item.category === 'waste' && item.isRecycled === true;
 }
 
+export function isFactorInRange(factor: number): boolean {
+  return Math.abs(factor) <= MAX_FACTOR;
+}
+
 export function addProblem(emissions: ItemEmissions, code: ProblemCode): void {
   if (!emissions.problemCodes.includes(code))
     emissions.problemCodes = emissions.problemCodes.concat(code);
@@ -74,9 +78,9 @@ function calculateTerm(
   if (factor === null) return kind === 'transport' ? 'missingMass' : 'incompatibleUnit';
   if (quantity === null) return null;
 
-  const kgCo2e = quantity * factor * intensity.profile.total;
-  const isInRange = Math.abs(kgCo2e) <= MAX_TERM_KG_CO2E;
-  return isInRange
-    ? new EmissionTerm(kind, recordId, quantity * factor, kgCo2e)
+  const recordQuantity = quantity * factor;
+  const { total } = intensity.profile;
+  return isFactorInRange(recordQuantity) && isFactorInRange(total)
+    ? new EmissionTerm(kind, recordId, recordQuantity, recordQuantity * total)
     : 'quantityOutOfRange';
 }

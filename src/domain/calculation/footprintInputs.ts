@@ -54,14 +54,18 @@ export interface FootprintScope {
   emptyStageReasons: EmptyStageReasons;
 }
 
-/** Everything that one footprint's result depends on. It is plain JSON and is never mutated. */
-export interface FootprintInputs {
+/** A footprint's inputs, apart from its activities. */
+export interface FootprintParameters {
   scope: FootprintScope;
   product: ProductInput;
   /** The product's output at the footprint's site in its time range. */
   production: ProductionInput | null;
-  /** Siblings are in display order. */
-  activities: readonly ActivityInput[];
   site: SiteInputs;
   library: Library;
+}
+
+/** Everything that one footprint's result depends on. It is plain JSON and is never mutated. */
+export interface FootprintInputs extends FootprintParameters {
+  /** Siblings are in display order. */
+  activities: readonly ActivityInput[];
 }

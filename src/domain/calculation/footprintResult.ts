@@ -1,4 +1,3 @@
-import { sumBy } from 'es-toolkit';
 import type { QualityIndex } from '~/domain/dataQuality/QualityIndex';
 import {
   addToQualitySums,
@@ -7,9 +6,9 @@ import {
   type MeanQuality,
 } from '~/domain/dataQuality/qualitySums';
 import { createStageTotals, STAGES_BY_BOUNDARY, type Stage } from '~/domain/lifeCycle';
-import { type CountedItem, getItemReference } from './countedItems';
 import type { FootprintScope } from './footprintInputs';
 import { addToProfile, createEmissionProfile, type EmissionProfile } from './intensity';
+import { type Inventory, visitTerms } from './inventory';
 import type { LibraryIndex } from './LibraryIndex';
 import { type ConsumedProduct, listConsumedProducts } from './ownProducts';
 import type { Problem } from './problems';
@@ -23,7 +22,8 @@ export const BREAKDOWN_PARTS = [
 ] as const;
 export type BreakdownPart = (typeof BREAKDOWN_PARTS)[number];
 
-export interface FootprintResult {
+/** What the counted items of a footprint add up to. */
+export interface FootprintSums {
   isComplete: boolean;
   /** While the result is incomplete, the sum of what could be calculated. */
   totalKgCo2e: number;
@@ -37,10 +37,13 @@ export interface FootprintResult {
   /** From 1 (best) to 5. This and `dataQuality` are null while no line has emissions. */
   dataQualityRating: number | null;
   dataQuality: Omit<MeanQuality, 'rating'> | null;
-  excludedKgCo2e: number;
-  excludedShare: number;
   consumedProducts: ConsumedProduct[];
   problems: Problem[];
+}
+
+export interface FootprintResult extends FootprintSums {
+  excludedKgCo2e: number;
+  excludedShare: number;
 }
 
 export function calculateShare(part: number, whole: number): number {
@@ -53,54 +56,36 @@ function splitProfile(profile: EmissionProfile): Record<BreakdownPart, number> {
   return { fossil, biogenicCo2, biogenicNonCo2, biogenicUptake, landUseChange };
 }
 
-function getRootExclusionKgCo2e({ kind, input, result }: CountedItem): number {
-  return kind === 'activity' && !input.parentId ? result.subtreeExcludedKgCo2e : 0;
+function listEmptyStageProblems(scope: FootprintScope, { stages }: Inventory): Problem[] {
+  return STAGES_BY_BOUNDARY[scope.boundary]
+    .filter((stage) => !stages.includes(stage) && !scope.emptyStageReasons[stage])
+    .map((stage) => ({ code: 'emptyStage', stage }));
 }
 
-function listProblems(scope: FootprintScope, items: readonly CountedItem[]): Problem[] {
-  const problems: Problem[] = [];
-  for (const item of items) {
-    const { stage, name } = item.input;
-    for (const code of item.result.problemCodes) {
-      problems.push({ code, stage, name, ...getItemReference(item) });
-    }
-  }
-  for (const stage of STAGES_BY_BOUNDARY[scope.boundary]) {
-    const hasData = items.some(({ input }) => input.stage === stage);
-    if (!hasData && !scope.emptyStageReasons[stage]) problems.push({ code: 'emptyStage', stage });
-  }
-  return problems;
-}
-
-/** `items` also holds the activities that are not counted. */
-export function sumFootprintResult(
+/** Multiplies each quantity of `inventory` by its record's emissions. */
+export function sumInventoryEmissions(
   library: LibraryIndex,
   qualityIndex: QualityIndex,
   scope: FootprintScope,
-  items: readonly CountedItem[]
-): FootprintResult {
+  inventory: Inventory
+): FootprintSums {
   const stages = createStageTotals();
   const profile = createEmissionProfile();
-  let primaryWeight = 0;
   const qualitySums = createQualitySums();
-  for (const item of items) {
-    const { kind, input, result } = item;
-    if (kind === 'activity' && result.status !== 'counted') continue;
-    stages[input.stage] += result.kgCo2e;
-    const rater = qualityIndex.getRater(item);
-    for (const { recordId, quantity } of result.terms) {
-      const unitProfile = library.requireIntensity(recordId).profile;
-      addToProfile(profile, unitProfile, quantity);
+  for (const group of inventory.termGroups) {
+    const groupProfile = createEmissionProfile();
+    const rater = qualityIndex.getRater(group.ratingBasis);
+    visitTerms(group, (recordId, quantity) => {
+      addToProfile(groupProfile, library.requireIntensity(recordId).profile, quantity);
       addToQualitySums(qualitySums, rater.getRecordSums(recordId), quantity);
-      if (input.dataSourceType !== 'estimated') {
-        primaryWeight += unitProfile.primaryWeight * quantity;
-      }
-    }
+    });
+    if (group.ratingBasis.dataSourceType === 'estimated') groupProfile.primaryWeight = 0;
+    stages[group.stage] += groupProfile.total;
+    addToProfile(profile, groupProfile, 1);
   }
 
   const { declaredAmount, functionalUnitsPerProduct } = scope;
-  const excludedKgCo2e = sumBy(items, getRootExclusionKgCo2e);
-  const problems = listProblems(scope, items);
+  const problems = [...inventory.problems, ...listEmptyStageProblems(scope, inventory)];
   const quality = calculateMeanQuality(qualitySums);
   return {
     isComplete: problems.length === 0,
@@ -111,12 +96,15 @@ export function sumFootprintResult(
     stages,
     breakdown: splitProfile(profile),
     aircraftKgCo2e: profile.aircraft,
-    primaryDataShare: calculateShare(primaryWeight, profile.weight),
+    primaryDataShare: calculateShare(profile.primaryWeight, profile.weight),
     dataQualityRating: quality?.rating ?? null,
     dataQuality: quality && { indicators: quality.indicators, pact: quality.pact },
-    excludedKgCo2e,
-    excludedShare: calculateShare(excludedKgCo2e, profile.total + excludedKgCo2e),
-    consumedProducts: listConsumedProducts(library, items),
+    consumedProducts: listConsumedProducts(library, inventory),
     problems,
   };
+}
+
+export function addExclusions(sums: FootprintSums, excludedKgCo2e: number): FootprintResult {
+  const excludedShare = calculateShare(excludedKgCo2e, sums.totalKgCo2e + excludedKgCo2e);
+  return { ...sums, excludedKgCo2e, excludedShare };
 }

@@ -1,5 +1,6 @@
 import type { CountedItem } from './countedItems';
 import { addProblem } from './emissionTerms';
+import { type Inventory, visitTerms } from './inventory';
 import type { LibraryIndex } from './LibraryIndex';
 import type { ProductLink } from './libraryInputs';
 
@@ -11,34 +12,18 @@ export interface ConsumedProduct {
   quantity: number;
 }
 
-interface ProductUse {
-  item: CountedItem;
-  link: ProductLink;
-  quantity: number;
-}
-
-/** `items` may hold activities that are not counted. */
-function listProductUses(library: LibraryIndex, items: readonly CountedItem[]): ProductUse[] {
-  const uses: ProductUse[] = [];
-  if (library.productLinks.size === 0) return uses;
-  for (const item of items) {
-    if (item.kind === 'activity' && item.result.status !== 'counted') continue;
-    for (const term of item.result.terms) {
-      for (const [link, quantity] of library.listLinkedQuantities(term.recordId)) {
-        uses.push({ item, link, quantity: quantity * term.quantity });
-      }
-    }
-  }
-  return uses;
-}
-
 export function listConsumedProducts(
   library: LibraryIndex,
-  items: readonly CountedItem[]
+  { termGroups }: Inventory
 ): ConsumedProduct[] {
+  if (library.productLinks.size === 0) return [];
   const quantitiesByLink = new Map<ProductLink, number>();
-  for (const { link, quantity } of listProductUses(library, items)) {
-    quantitiesByLink.set(link, (quantitiesByLink.get(link) ?? 0) + quantity);
+  for (const group of termGroups) {
+    visitTerms(group, (recordId, termQuantity) => {
+      for (const [link, quantity] of library.listLinkedQuantities(recordId)) {
+        quantitiesByLink.set(link, (quantitiesByLink.get(link) ?? 0) + quantity * termQuantity);
+      }
+    });
   }
   return Array.from(quantitiesByLink, ([{ productId, siteId }, quantity]) => ({
     productId,
@@ -57,10 +42,16 @@ export function addOwnProductProblems(
   productId: string,
   items: readonly CountedItem[]
 ): void {
-  for (const { item, link } of listProductUses(library, items)) {
-    if (link.containedProductIds.includes(productId)) addProblem(item.result, 'selfReference');
-    if (link.valuesByGwpSet && !link.valuesByGwpSet[library.gwpSet]) {
-      addProblem(item.result, 'otherGwpSet');
+  if (library.productLinks.size === 0) return;
+  for (const { kind, result } of items) {
+    if (kind === 'activity' && result.status !== 'counted') continue;
+    for (const { recordId } of result.terms) {
+      for (const [link] of library.listLinkedQuantities(recordId)) {
+        if (link.containedProductIds.includes(productId)) addProblem(result, 'selfReference');
+        if (link.valuesByGwpSet && !link.valuesByGwpSet[library.gwpSet]) {
+          addProblem(result, 'otherGwpSet');
+        }
+      }
     }
   }
 }

@@ -1,7 +1,8 @@
 import { calculateOutputQuantity } from '~/domain/allocation/allocationShare';
 import type { Stage } from '~/domain/lifeCycle';
 import { indexUnits } from '~/domain/units/unit';
-import type { CalculatedFootprint } from './calculateFootprint';
+import type { FootprintParameters } from './footprintInputs';
+import type { FootprintSums } from './footprintResult';
 import type { ConsumedProduct } from './ownProducts';
 
 /** What lists show of a result, besides its total. */
@@ -16,8 +17,11 @@ export interface SummaryDetails {
   consumedProducts: ConsumedProduct[];
 }
 
-export function summarizeFootprint({ inputs, calculation }: CalculatedFootprint): SummaryDetails {
-  const { stages, problems, primaryDataShare, dataQualityRating } = calculation.result;
+export function summarizeFootprint(
+  inputs: FootprintParameters,
+  sums: FootprintSums
+): SummaryDetails {
+  const { stages, problems, primaryDataShare, dataQualityRating, consumedProducts } = sums;
   return {
     stages,
     problemCount: problems.length,
@@ -25,6 +29,6 @@ export function summarizeFootprint({ inputs, calculation }: CalculatedFootprint)
     dataQualityRating,
     outputQuantity: calculateOutputQuantity(indexUnits(inputs.library.units), inputs),
     declaredUnit: inputs.product.declaredUnit,
-    consumedProducts: calculation.result.consumedProducts,
+    consumedProducts,
   };
 }

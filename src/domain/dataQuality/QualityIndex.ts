@@ -2,6 +2,7 @@ import { memoize } from 'es-toolkit';
 import type { SiteInputs } from '~/domain/allocation/siteInputs';
 import type { CountedItem } from '~/domain/calculation/countedItems';
 import type { LibraryIndex } from '~/domain/calculation/LibraryIndex';
+import { getOrInsert } from '~/domain/collections';
 import {
   addToQualitySums,
   convertToQualitySums,
@@ -10,6 +11,23 @@ import {
 } from './qualitySums';
 import { type LineQuality, rateLine } from './rating';
 import { resolveItemScores, type ScoredItem } from './scores';
+
+/** What the rating of a line takes from its item. */
+export interface RatingBasis extends ScoredItem {
+  /** Null for the site's country. */
+  originCountryCode: string | null;
+  /** Equal for items that have the same scores and origin. */
+  key: string;
+}
+
+export function getRatingBasis(library: LibraryIndex, { kind, input }: CountedItem): RatingBasis {
+  const { dataSourceType = 'calculated', qualityScores } = input;
+  const rawMaterialId = kind === 'activity' && input.rawMaterialId;
+  const origin = rawMaterialId && library.rawMaterials.get(rawMaterialId)?.originCountryCode;
+  const key =
+    dataSourceType + (origin || '') + (qualityScores ? JSON.stringify(qualityScores) : '');
+  return { dataSourceType, qualityScores, originCountryCode: origin || null, key };
+}
 
 /** Rates the lines of all items that have the same scores and origin. */
 interface ItemRater {
@@ -29,23 +47,14 @@ export class QualityIndex {
     this.site = site;
   }
 
-  getRater({ kind, input }: CountedItem): ItemRater {
-    const { dataSourceType = 'calculated', qualityScores } = input;
-    const rawMaterialId = kind === 'activity' && input.rawMaterialId;
-    const origin = rawMaterialId && this.library.rawMaterials.get(rawMaterialId)?.originCountryCode;
-    const key =
-      dataSourceType + (origin || '') + (qualityScores ? JSON.stringify(qualityScores) : '');
-    let rater = this.raters.get(key);
-    if (!rater) {
-      rater = this.createRater(input, origin || this.site.countryCode);
-      this.raters.set(key, rater);
-    }
-    return rater;
+  getRater(basis: RatingBasis): ItemRater {
+    return getOrInsert(this.raters, basis.key, () => this.createRater(basis));
   }
 
-  private createRater(item: ScoredItem, originCountryCode: string): ItemRater {
+  private createRater(basis: RatingBasis): ItemRater {
     const { library, site } = this;
-    const itemScores = resolveItemScores(item);
+    const itemScores = resolveItemScores(basis);
+    const originCountryCode = basis.originCountryCode ?? site.countryCode;
 
     const getLineQuality = memoize((coefficientId: string) => {
       const coefficient = library.requireCoefficient(coefficientId);

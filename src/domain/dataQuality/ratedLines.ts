@@ -7,7 +7,7 @@ import {
   listReachedCoefficientIds,
 } from '~/domain/calculation/emissionLines';
 import { groupIntoMap } from '~/domain/collections';
-import { QualityIndex } from './QualityIndex';
+import { getRatingBasis, QualityIndex } from './QualityIndex';
 import {
   addToQualitySums,
   calculateMeanQuality,
@@ -30,7 +30,9 @@ export interface QualityGroup {
 function rateItems(footprint: CalculatedFootprint, items: CountedItem[]): QualityGroup[] {
   const library = createLibraryIndex(footprint);
   const qualityIndex = new QualityIndex(library, footprint.inputs.site);
-  const itemsByRater = groupIntoMap(items, (item) => qualityIndex.getRater(item));
+  const itemsByRater = groupIntoMap(items, (item) =>
+    qualityIndex.getRater(getRatingBasis(library, item))
+  );
   return Array.from(itemsByRater, ([rater, groupItems]) => {
     const terms = groupItems.flatMap(({ result }) => result.terms);
     return {

@@ -2,7 +2,7 @@ import { memoize, unionBy } from 'es-toolkit';
 import type { SiteInputs } from '~/domain/allocation/siteInputs';
 import {
   type CalculatedFootprint,
-  createFootprintCalculator,
+  FootprintCalculator,
 } from '~/domain/calculation/calculateFootprint';
 import type { ItemEmissions } from '~/domain/calculation/emissionTerms';
 import { LibraryIndex } from '~/domain/calculation/LibraryIndex';
@@ -54,10 +54,10 @@ function applyToSharedLibrary<T extends CalculatedFootprint>(
   });
 
   const library = derived.buildLibrary(replacements);
-  const calculate = createFootprintCalculator(library);
+  const calculator = new FootprintCalculator(library);
   return changes.map(({ footprint, items }) => {
     const inputs = { ...footprint.inputs, ...items, library };
-    const calculation = items ? calculate(inputs) : footprint.calculation;
+    const calculation = items ? calculator.calculate(inputs) : footprint.calculation;
     return [footprint, { ...footprint, inputs, calculation }];
   });
 }

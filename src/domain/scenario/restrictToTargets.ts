@@ -1,7 +1,7 @@
 import { memoize } from 'es-toolkit';
 import {
   type CalculatedFootprint,
-  createFootprintCalculator,
+  FootprintCalculator,
 } from '~/domain/calculation/calculateFootprint';
 import { listReachedCoefficientIds } from '~/domain/calculation/emissionLines';
 import type { ActivityInput } from '~/domain/calculation/footprintInputs';
@@ -41,7 +41,7 @@ export function restrictToTargets<T extends CalculatedFootprint>(
   const targets = measures.map(({ target }) => target);
   const itemIds = new Set(targets.flatMap((target) => ('itemIds' in target ? target.itemIds : [])));
   const coefficientIds = new Set(targets.flatMap(listTargetCoefficientIds));
-  const getCalculator = memoize(createFootprintCalculator);
+  const getCalculator = memoize((library: Library) => new FootprintCalculator(library));
   const getRecordMatcher = memoize((library: Library) => {
     const index = new LibraryIndex(library, LIBRARY_GWP_SET);
     // The uses of the company's own products stay too, because effective weights depend on them.
@@ -61,6 +61,6 @@ export function restrictToTargets<T extends CalculatedFootprint>(
         .map(({ activityId }) => activityId),
     ]);
     const inputs = { ...footprint.inputs, activities: selectBranches(footprint, targetedIds) };
-    return { ...footprint, inputs, calculation: getCalculator(library)(inputs) };
+    return { ...footprint, inputs, calculation: getCalculator(library).calculate(inputs) };
   });
 }

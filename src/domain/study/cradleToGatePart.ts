@@ -3,10 +3,11 @@ import type { CalculatedFootprint } from '~/domain/calculation/calculateFootprin
 import { listCountedItems } from '~/domain/calculation/countedItems';
 import { createLibraryIndex } from '~/domain/calculation/emissionLines';
 import {
-  calculateShare,
+  addExclusions,
   type FootprintResult,
-  sumFootprintResult,
+  sumInventoryEmissions,
 } from '~/domain/calculation/footprintResult';
+import { buildInventory } from '~/domain/calculation/inventory';
 import { QualityIndex } from '~/domain/dataQuality/QualityIndex';
 import {
   averageLineQuality,
@@ -45,12 +46,14 @@ export function selectCradleToGatePart(footprint: CalculatedFootprint): {
   const items = listCountedItems(inputs, calculation).filter(({ input }) => isBeforeGate(input));
   const lines = listRatedLines(footprint).filter(({ item }) => isBeforeGate(item.input));
   const qualityIndex = new QualityIndex(library, inputs.site);
-  const sums = sumFootprintResult(library, qualityIndex, inputs.scope, items);
-  const excludedKgCo2e = sumExcludedKgCo2e(footprint);
+  const sums = sumInventoryEmissions(
+    library,
+    qualityIndex,
+    inputs.scope,
+    buildInventory(library, items)
+  );
   const result = {
-    ...sums,
-    excludedKgCo2e,
-    excludedShare: calculateShare(excludedKgCo2e, sums.totalKgCo2e + excludedKgCo2e),
+    ...addExclusions(sums, sumExcludedKgCo2e(footprint)),
     // `qualityIndex` derives the current scores, while the lines hold the frozen ones.
     dataQualityRating: averageLineQuality(lines)?.rating ?? null,
   };

@@ -8,7 +8,7 @@ import { CALCULATION_VERSION } from '~/domain/calculation/calculateFootprint';
 import type { CompanyContext } from '~/server/core/context';
 import { selectRows } from '~/server/core/database/bulk';
 import { getLibraryRevisions } from '~/server/footprint/inputs/loadFootprintInputs';
-import { saveCachedResults } from '~/server/footprint/summaries/summaryService';
+import { saveCachedResults } from '~/server/footprint/summaries/storedSummaries';
 import type { SummedFootprint } from './annualInventory';
 import { loadFootprintBatches } from './footprintBatches';
 

@@ -1,14 +1,13 @@
 import { groupBy, sortBy } from 'es-toolkit';
 import type { Library, ProcessDefinition } from '~/domain/calculation/libraryInputs';
+import {
+  collectReferencedIds,
+  type LibraryReferences,
+  mergeReferencedIds,
+  type ReferencedIds,
+} from '~/domain/calculation/libraryReferences';
 import type { UserContext } from '~/server/core/context';
 import { selectRows } from '~/server/core/database/bulk';
-
-export interface LibraryReferences {
-  coefficientId?: string | null;
-  processId?: string | null;
-  rawMaterialId?: string | null;
-  transportRouteId?: string | null;
-}
 
 const COEFFICIENT_COLUMNS = [
   'id',
@@ -45,35 +44,6 @@ const RAW_MATERIAL_COLUMNS = [
   'transportRouteId',
 ] as const;
 
-function collectIds(
-  field: keyof LibraryReferences,
-  ...referenceLists: (readonly LibraryReferences[])[]
-): string[] {
-  const ids = new Set<string>();
-  for (const references of referenceLists) {
-    for (const { [field]: id } of references) if (id) ids.add(id);
-  }
-  return [...ids];
-}
-
-/** Returns one reference for each record that `references` name. */
-export function listDistinctReferences(
-  references: readonly LibraryReferences[]
-): LibraryReferences[] {
-  const referencesById = new Map<string, LibraryReferences>();
-  function addReference(field: keyof LibraryReferences, id: string | null | undefined): void {
-    if (id && !referencesById.has(id)) referencesById.set(id, { [field]: id });
-  }
-  // One pass, because `references` can be all of a company's activities.
-  for (const { coefficientId, processId, rawMaterialId, transportRouteId } of references) {
-    addReference('coefficientId', coefficientId);
-    addReference('processId', processId);
-    addReference('rawMaterialId', rawMaterialId);
-    addReference('transportRouteId', transportRouteId);
-  }
-  return [...referencesById.values()];
-}
-
 /** Loads the processes with `rootIds`, and every process nested in them. */
 async function loadProcesses(
   { database, companyId }: UserContext,
@@ -104,11 +74,8 @@ async function loadProcesses(
   return processes.map((process) => ({ ...process, inputs: inputsByProcessId[process.id] ?? [] }));
 }
 
-/** Loads the records that `references` name, with all that those refer to in turn. */
-export async function loadLibrary(
-  context: UserContext,
-  references: readonly LibraryReferences[]
-): Promise<Library> {
+/** Loads the records with `ids`, and all that those refer to in turn. */
+export async function loadLibraryByIds(context: UserContext, ids: ReferencedIds): Promise<Library> {
   const { database, companyId } = context;
   const units = await database.unit.findMany({
     select: { code: true, dimension: true, factorToBase: true },
@@ -116,10 +83,11 @@ export async function loadLibrary(
   const rawMaterials = await selectRows(database, 'RawMaterial', companyId, {
     columns: RAW_MATERIAL_COLUMNS,
     idColumn: 'id',
-    ids: collectIds('rawMaterialId', references),
+    ids: ids.rawMaterialId,
   });
-  const processes = await loadProcesses(context, collectIds('processId', references, rawMaterials));
-  const routeIds = collectIds('transportRouteId', references, rawMaterials);
+  const itemIds = mergeReferencedIds([ids, collectReferencedIds(rawMaterials)]);
+  const processes = await loadProcesses(context, itemIds.processId);
+  const routeIds = itemIds.transportRouteId;
   const transportRoutes =
     companyId === null || routeIds.length === 0
       ? []
@@ -136,7 +104,14 @@ export async function loadLibrary(
   const coefficients = await selectRows(database, 'Coefficient', companyId, {
     columns: COEFFICIENT_COLUMNS,
     idColumn: 'id',
-    ids: collectIds('coefficientId', references, rawMaterials, processInputs, legs),
+    ids: mergeReferencedIds([itemIds, collectReferencedIds(processInputs, legs)]).coefficientId,
   });
   return { units, coefficients, processes, transportRoutes, rawMaterials };
+}
+
+export function loadLibrary(
+  context: UserContext,
+  references: readonly LibraryReferences[]
+): Promise<Library> {
+  return loadLibraryByIds(context, collectReferencedIds(references));
 }

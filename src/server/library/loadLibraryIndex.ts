@@ -1,8 +1,9 @@
 import { LibraryIndex } from '~/domain/calculation/LibraryIndex';
+import type { LibraryReferences } from '~/domain/calculation/libraryReferences';
 import { LIBRARY_GWP_SET } from '~/domain/library/libraryValue';
 import type { UserContext } from '~/server/core/context';
 import { runInTransaction } from '~/server/core/database/transaction';
-import { type LibraryReferences, loadLibrary } from './loadLibrary';
+import { loadLibrary } from './loadLibrary';
 
 /** For the current values of library records, outside any footprint. */
 export async function loadLibraryIndex(

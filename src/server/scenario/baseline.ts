@@ -18,7 +18,7 @@ export function buildFootprintBaseline(
   footprintId: string,
   { inputs, calculation }: CalculatedFootprint
 ): LoadedBaseline {
-  const { outputQuantity } = summarizeFootprint({ inputs, calculation });
+  const { outputQuantity } = summarizeFootprint(inputs, calculation.result);
   return {
     isComplete: calculation.result.isComplete,
     omittedFootprints: [],

@@ -1,4 +1,5 @@
 import { omit } from 'es-toolkit';
+import type { LibraryReferences } from '~/domain/calculation/libraryReferences';
 import { buildSearchText } from '~/domain/searchText';
 import type { ListQuery, Page } from '~/schemas/list';
 import { type MeasureBody, measureSchema } from '~/schemas/measure';
@@ -15,7 +16,6 @@ import {
   getFootprint,
   restoreSubmittedNames,
 } from '~/server/footprint/footprintService';
-import type { LibraryReferences } from '~/server/library/loadLibrary';
 
 const include = {
   footprint: { include: FOOTPRINT_INCLUDE },

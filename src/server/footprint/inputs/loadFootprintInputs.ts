@@ -1,10 +1,19 @@
-import { memoize, pick } from 'es-toolkit';
-import type { FootprintInputs, ProductInput } from '~/domain/calculation/footprintInputs';
+import { memoize, pick, uniq } from 'es-toolkit';
+import type { SiteInputs } from '~/domain/allocation/siteInputs';
+import type {
+  FootprintInputs,
+  FootprintParameters,
+  ProductInput,
+} from '~/domain/calculation/footprintInputs';
 import type { Library } from '~/domain/calculation/libraryInputs';
+import {
+  collectReferencedIds,
+  mergeReferencedIds,
+  type ReferencedIds,
+} from '~/domain/calculation/libraryReferences';
 import type { CompanyContext } from '~/server/core/context';
 import type { Footprint } from '~/server/core/database/client';
 import { isInTransaction, runInTransaction } from '~/server/core/database/transaction';
-import type { LibraryReferences } from '~/server/library/loadLibrary';
 import { SCOPE_FIELDS } from '../footprintService';
 import { loadActivityInputs } from './loadActivityInputs';
 import { loadCachedLibrary, loadCachedSiteData } from './sharedInputCache';
@@ -29,8 +38,8 @@ export type InputFootprint = Pick<
 >;
 
 /** The current inputs of several footprints, as they all stood at one instant. */
-export interface InputBatch {
-  footprints: { footprint: InputFootprint; inputs: FootprintInputs }[];
+export interface InputBatch<Inputs = FootprintInputs> {
+  footprints: { footprint: InputFootprint; inputs: Inputs }[];
   /** Shared by the inputs of all footprints. */
   library: Library;
   libraryRevisions: LibraryRevisions;
@@ -47,10 +56,12 @@ export async function getLibraryRevisions({
   return revisions;
 }
 
+type SelectedFootprint = InputFootprint & { product: ProductInput };
+
 function selectFootprints(
   { database, companyId }: CompanyContext,
   footprintIds: readonly string[]
-): Promise<(InputFootprint & { product: ProductInput })[]> {
+): Promise<SelectedFootprint[]> {
   return database.$queryRaw`
     SELECT id, "companyId", "productId", "siteId", "timeRangeId", "dataRevision", "snapshotId",
       boundary, "declaredAmount", "gwpSet", "functionalUnit", "functionalUnitsPerProduct", "pcrId",
@@ -62,25 +73,18 @@ function selectFootprints(
     ORDER BY id`;
 }
 
-function listLibraryReferences(
-  inputsList: readonly Omit<FootprintInputs, 'library'>[]
-): LibraryReferences[] {
-  const sites = [...new Set(inputsList.map(({ site }) => site))];
-  const sources = sites.flatMap(({ emissionSources }) => emissionSources);
-  const references: LibraryReferences[] = sources.flatMap((source) => [
-    source,
-    ...source.certificates,
-  ]);
-  return references.concat(...inputsList.map(({ activities }) => activities));
+function collectSourceReferences({ emissionSources }: SiteInputs): ReferencedIds {
+  return collectReferencedIds(
+    emissionSources.flatMap((source) => [source, ...source.certificates])
+  );
 }
 
-async function readInputBatch(
+async function readParameters(
   transaction: CompanyContext,
-  footprintIds: string[],
+  footprints: readonly SelectedFootprint[],
+  referencedIds: ReferencedIds,
   isCacheable: boolean
-): Promise<InputBatch> {
-  const footprints = await selectFootprints(transaction, footprintIds);
-  const activitiesByFootprintId = await loadActivityInputs(transaction, footprints, isCacheable);
+): Promise<InputBatch<FootprintParameters>> {
   const libraryRevisions = await getLibraryRevisions(transaction);
   const revisionKey = isCacheable
     ? JSON.stringify([transaction.companyId, libraryRevisions])
@@ -98,14 +102,14 @@ async function readInputBatch(
       scope: pick(footprint, INPUT_SCOPE_FIELDS),
       product,
       production: outputsByProductId.get(product.id)?.production ?? null,
-      activities: activitiesByFootprintId.get(footprint.id) ?? [],
       site,
     };
     entries.push({ footprint, inputs });
   }
 
-  const references = listLibraryReferences(entries.map(({ inputs }) => inputs));
-  const library = await loadCachedLibrary(transaction, revisionKey, references);
+  const sites = uniq(entries.map(({ inputs }) => inputs.site));
+  const libraryIds = mergeReferencedIds([referencedIds, ...sites.map(collectSourceReferences)]);
+  const library = await loadCachedLibrary(transaction, revisionKey, libraryIds);
   return {
     footprints: entries.map(({ footprint, inputs }) => ({
       footprint,
@@ -116,15 +120,50 @@ async function readInputBatch(
   };
 }
 
+async function readInputs(
+  transaction: CompanyContext,
+  footprintIds: readonly string[],
+  isCacheable: boolean
+): Promise<InputBatch> {
+  const footprints = await selectFootprints(transaction, footprintIds);
+  const activitiesByFootprintId = await loadActivityInputs(transaction, footprints, isCacheable);
+  const referencedIds = collectReferencedIds(...activitiesByFootprintId.values());
+  const batch = await readParameters(transaction, footprints, referencedIds, isCacheable);
+  return {
+    ...batch,
+    footprints: batch.footprints.map(({ footprint, inputs }) => ({
+      footprint,
+      inputs: { ...inputs, activities: activitiesByFootprintId.get(footprint.id) ?? [] },
+    })),
+  };
+}
+
 /** Reads in one repeatable-read transaction. An id that is not the company's is left out. */
 export function loadFootprintInputs(
   context: CompanyContext,
-  footprintIds: string[]
+  footprintIds: readonly string[]
 ): Promise<InputBatch> {
   const isCacheable = !isInTransaction(context);
   return runInTransaction(
     context,
-    (transaction) => readInputBatch(transaction, footprintIds, isCacheable),
+    (transaction) => readInputs(transaction, footprintIds, isCacheable),
+    'RepeatableRead'
+  );
+}
+
+/** `loadFootprintInputs` without the activities. The library includes `referencedIds` instead. */
+export function loadFootprintParameters(
+  context: CompanyContext,
+  footprintIds: readonly string[],
+  referencedIds: ReferencedIds
+): Promise<InputBatch<FootprintParameters>> {
+  const isCacheable = !isInTransaction(context);
+  return runInTransaction(
+    context,
+    async (transaction) => {
+      const footprints = await selectFootprints(transaction, footprintIds);
+      return readParameters(transaction, footprints, referencedIds, isCacheable);
+    },
     'RepeatableRead'
   );
 }

@@ -1,13 +1,10 @@
 import { hash } from 'node:crypto';
 import { sumBy } from 'es-toolkit';
 import type { Library } from '~/domain/calculation/libraryInputs';
+import type { ReferencedIds } from '~/domain/calculation/libraryReferences';
 import type { CompanyContext } from '~/server/core/context';
 import { createMemoryCache, type MemoryCache } from '~/server/core/memoryCache';
-import {
-  type LibraryReferences,
-  listDistinctReferences,
-  loadLibrary,
-} from '~/server/library/loadLibrary';
+import { loadLibraryByIds } from '~/server/library/loadLibrary';
 import { loadSiteInputs, type SiteData } from '~/server/site/loadSiteInputs';
 
 // An edit of a draft changes neither the library nor the site's data, so both are kept for as long
@@ -41,11 +38,10 @@ async function readThroughCache<T>(
 export function loadCachedLibrary(
   transaction: CompanyContext,
   revisionKey: string | null,
-  references: readonly LibraryReferences[]
+  ids: ReferencedIds
 ): Promise<Library> {
-  const distinctReferences = listDistinctReferences(references);
-  const key = revisionKey && `${revisionKey}:${hash('sha256', JSON.stringify(distinctReferences))}`;
-  return readThroughCache(libraryCache, key, () => loadLibrary(transaction, distinctReferences));
+  const key = revisionKey && `${revisionKey}:${hash('sha256', JSON.stringify(ids))}`;
+  return readThroughCache(libraryCache, key, () => loadLibraryByIds(transaction, ids));
 }
 
 export function loadCachedSiteData(

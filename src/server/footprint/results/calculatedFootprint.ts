@@ -1,7 +1,7 @@
 import { pick } from 'es-toolkit';
 import {
   type CalculatedFootprint,
-  createFootprintCalculator,
+  FootprintCalculator,
 } from '~/domain/calculation/calculateFootprint';
 import type { CompanyContext } from '~/server/core/context';
 import { selectRows } from '~/server/core/database/bulk';
@@ -18,10 +18,10 @@ async function loadDraftCalculator(
   if (footprintIds.length === 0) return () => undefined;
   const { footprints, library } = await loadFootprintInputs(context, footprintIds);
   const inputsById = new Map(footprints.map(({ footprint, inputs }) => [footprint.id, inputs]));
-  const calculate = createFootprintCalculator(library);
+  const calculator = new FootprintCalculator(library);
   return (footprintId) => {
     const inputs = inputsById.get(footprintId);
-    return inputs && { inputs, calculation: calculate(inputs) };
+    return inputs && { inputs, calculation: calculator.calculate(inputs) };
   };
 }
 

@@ -28,7 +28,7 @@ export function buildSnapshotHeader(content: StudyContent): SnapshotHeader {
     site: pick(site, ['name', 'countryCode']),
     timeRange: site.timeRange,
     totalKgCo2e: content.calculation.result.totalKgCo2e,
-    details: summarizeFootprint(content),
+    details: summarizeFootprint(content.inputs, content.calculation.result),
   };
 }
 

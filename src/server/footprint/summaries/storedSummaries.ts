@@ -1,7 +1,13 @@
 import { pick } from 'es-toolkit';
 import { CALCULATION_VERSION } from '~/domain/calculation/calculateFootprint';
 import type { CompanyContext } from '~/server/core/context';
-import type { FootprintSnapshot, FootprintSummary } from '~/server/core/database/client';
+import { insertRows } from '~/server/core/database/bulk';
+import type {
+  FootprintSnapshot,
+  FootprintSourceTotals,
+  FootprintSummary,
+} from '~/server/core/database/client';
+import { classifyDatabaseError } from '~/server/core/database/databaseErrors';
 import type { FootprintState } from '../inputs/inputBatches';
 import type { LibraryRevisions } from '../inputs/loadFootprintInputs';
 import { readSnapshotHeader } from '../snapshots/snapshotFormat';
@@ -10,7 +16,7 @@ export const SUMMARY_FIELDS = ['isComplete', 'totalKgCo2e', 'details'] as const;
 export type Summary = Pick<FootprintSummary, (typeof SUMMARY_FIELDS)[number]>;
 
 /** A draft with the revisions that its summary needs. */
-type StaleFootprint = FootprintState & LibraryRevisions;
+export type StaleFootprint = FootprintState & LibraryRevisions;
 
 type StoredRow = StaleFootprint &
   (Summary | { details: null }) &
@@ -68,4 +74,18 @@ export async function listStaleDraftIds({
     companyId
   );
   return rows.map(({ id }) => id);
+}
+
+export async function saveCachedResults(
+  { database }: CompanyContext,
+  table: 'FootprintSummary' | 'FootprintSourceTotals',
+  rows: FootprintSummary[] | FootprintSourceTotals[]
+): Promise<void> {
+  try {
+    await insertRows(database, table, rows, ['footprintId']);
+  } catch (error) {
+    // A footprint was deleted, or summarised by another request, meanwhile. The next read retries.
+    const errorKind = classifyDatabaseError(error);
+    if (errorKind !== 'foreignKeyViolation' && errorKind !== 'uniqueViolation') throw error;
+  }
 }

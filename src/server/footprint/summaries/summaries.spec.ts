@@ -1,5 +1,6 @@
 import { coefficientRoutes } from '~/schemas/coefficient';
 import { footprintRoutes } from '~/schemas/footprint';
+import { runInTransaction } from '~/server/core/database/transaction';
 import { createActivities, createCoefficient, createFootprint } from '~/server/testing/records';
 import { setUpTestApp } from '~/server/testing/testApp';
 import { runQueuedTasks } from '~/server/testing/testClient';
@@ -12,17 +13,20 @@ let footprint;
 
 const getListedTotal = async () => (await manager.call(footprintRoutes.list)).items[0].totalKgCo2e;
 
-const updateCoefficient = (kgCo2ePerUnit) =>
+const updateCoefficient = (kgCo2ePerUnit, unit = 'kg') =>
   manager.call(coefficientRoutes.update, {
     params: { coefficientId: coefficient.id },
-    body: { ...coefficient, kgCo2ePerUnit },
+    body: { ...coefficient, kgCo2ePerUnit, unit },
   });
+
+const addActivity = (quantity) =>
+  createActivities(manager, footprint, [{ quantity, coefficientId: coefficient.id }]);
 
 beforeEach(async () => {
   manager = await app.signInToNewCompany();
   coefficient = await createCoefficient(manager, { kgCo2ePerUnit: 2 });
   footprint = await createFootprint(manager);
-  await createActivities(manager, footprint, [{ quantity: 3, coefficientId: coefficient.id }]);
+  await addActivity(3);
   await getListedTotal();
 });
 
@@ -31,6 +35,36 @@ describe('a cached summary', () => {
     await updateCoefficient(5);
 
     expect(await getListedTotal()).toBe(15);
+  });
+
+  test("follows an edit of a coefficient's unit", async () => {
+    await updateCoefficient(2, 'g');
+
+    expect(await getListedTotal()).toBe(6000);
+  });
+
+  test("follows a coefficient's value without reading any row", async () => {
+    await updateCoefficient(5);
+
+    const summaries = await findCurrentSummaries(await manager.createContext(), {}, 0);
+
+    expect(summaries.get(footprint.id).totalKgCo2e).toBe(15);
+  });
+
+  test('takes nothing from a transaction that was rolled back', async () => {
+    const rollback = runInTransaction(await manager.createContext(), async (transaction) => {
+      const { database } = transaction;
+      const { id } = footprint;
+      await database.footprint.update({ where: { id }, data: { dataRevision: { increment: 1 } } });
+      await database.activity.updateMany({ where: { footprintId: id }, data: { quantity: 99 } });
+      await findCurrentSummaries(transaction, {});
+      throw new Error('rollback');
+    });
+    await expect(rollback).rejects.toThrow('rollback');
+
+    await addActivity(1);
+
+    expect(await getListedTotal()).toBe(8);
   });
 
   test('follows each edit while other requests recalculate it', async () => {
@@ -47,7 +81,7 @@ describe('a cached summary', () => {
   });
 
   test('follows an added activity', async () => {
-    await createActivities(manager, footprint, [{ quantity: 1, coefficientId: coefficient.id }]);
+    await addActivity(1);
 
     expect(await getListedTotal()).toBe(8);
   });
@@ -66,7 +100,7 @@ describe('a cached summary', () => {
   });
 
   test('is withheld when it is stale and the row budget is used up', async () => {
-    await updateCoefficient(5);
+    await addActivity(1);
 
     const summaries = await findCurrentSummaries(await manager.createContext(), {}, 0);
 
@@ -75,12 +109,12 @@ describe('a cached summary', () => {
 
   test('is refreshed by the worker when the row budget is used up', async () => {
     const context = await manager.createContext();
-    await updateCoefficient(5);
+    await addActivity(1);
     await findCurrentSummaries(context, {}, 0);
 
     await runQueuedTasks(app.infrastructure);
 
     const summaries = await findCurrentSummaries(context, {}, 0);
-    expect(summaries.get(footprint.id).totalKgCo2e).toBe(15);
+    expect(summaries.get(footprint.id).totalKgCo2e).toBe(8);
   });
 });

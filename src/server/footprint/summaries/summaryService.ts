@@ -1,30 +1,22 @@
 import { pick } from 'es-toolkit';
-import {
-  CALCULATION_VERSION,
-  type CalculatedFootprint,
-  createFootprintCalculator,
-} from '~/domain/calculation/calculateFootprint';
-import { summarizeFootprint } from '~/domain/calculation/summary';
+import type { CalculatedFootprint } from '~/domain/calculation/calculateFootprint';
+import { getOrInsert } from '~/domain/collections';
 import type { CompanyContext } from '~/server/core/context';
 import { insertRows } from '~/server/core/database/bulk';
-import type {
-  FootprintSourceTotals,
-  FootprintSummary,
-  Prisma,
-} from '~/server/core/database/client';
-import { classifyDatabaseError } from '~/server/core/database/databaseErrors';
+import type { FootprintSummary, Prisma } from '~/server/core/database/client';
 import { isInTransaction } from '~/server/core/database/transaction';
-import { planBatches, REQUEST_ROW_BUDGET } from '../inputs/inputBatches';
+import { type FootprintState, planBatches, REQUEST_ROW_BUDGET } from '../inputs/inputBatches';
+import { getLibraryRevisions, type InputFootprint } from '../inputs/loadFootprintInputs';
 import {
-  getLibraryRevisions,
-  type InputFootprint,
-  type LibraryRevisions,
-  loadFootprintInputs,
-} from '../inputs/loadFootprintInputs';
+  buildSummaryRow,
+  recalculateFromActivities,
+  recalculateFromInventories,
+} from './recalculateSummaries';
 import { enqueueRecalculation, type RecalculationTask } from './recalculationTask';
 import {
   listStaleDraftIds,
   readStoredSummaries,
+  type StaleFootprint,
   SUMMARY_FIELDS,
   type Summary,
 } from './storedSummaries';
@@ -34,89 +26,48 @@ export const REFRESH_SUMMARIES_TASK: RecalculationTask = { name: 'refreshSummari
 /** By the stale footprints with their revisions, so a request never joins one that predates its edit. */
 const runningRecalculations = new Map<string, Promise<FootprintSummary[]>>();
 
-export async function saveCachedResults(
-  { database }: CompanyContext,
-  table: 'FootprintSummary' | 'FootprintSourceTotals',
-  rows: FootprintSummary[] | FootprintSourceTotals[]
-): Promise<void> {
-  try {
-    await insertRows(database, table, rows, ['footprintId']);
-  } catch (error) {
-    // A footprint was deleted, or summarised by another request, meanwhile. The next read retries.
-    const errorKind = classifyDatabaseError(error);
-    if (errorKind !== 'foreignKeyViolation' && errorKind !== 'uniqueViolation') throw error;
-  }
-}
-
-function buildSummaryRow(
-  footprint: InputFootprint,
-  calculated: CalculatedFootprint,
-  libraryRevisions: LibraryRevisions
-): FootprintSummary {
-  const { isComplete, totalKgCo2e } = calculated.calculation.result;
-  return {
-    footprintId: footprint.id,
-    companyId: footprint.companyId,
-    dataRevision: footprint.dataRevision,
-    ...libraryRevisions,
-    calculationVersion: CALCULATION_VERSION,
-    isComplete,
-    totalKgCo2e,
-    details: summarizeFootprint(calculated),
-  };
-}
-
 /** A submitted footprint's values are read from its snapshot, but lists sort by this row. */
 export async function saveSubmittedSummary(
   transaction: CompanyContext,
   footprint: InputFootprint,
-  calculated: CalculatedFootprint
+  { inputs, calculation }: CalculatedFootprint
 ): Promise<void> {
-  const row = buildSummaryRow(footprint, calculated, await getLibraryRevisions(transaction));
+  const libraryRevisions = await getLibraryRevisions(transaction);
+  const row = buildSummaryRow(footprint, inputs, calculation.result, libraryRevisions);
   await insertRows(transaction.database, 'FootprintSummary', [row], ['footprintId']);
 }
 
-async function recalculateSummaries(
+async function recalculateWithinBudget(
   context: CompanyContext,
-  footprintIds: string[]
+  footprints: readonly FootprintState[],
+  rowBudget: number
 ): Promise<FootprintSummary[]> {
-  const { footprints, library, libraryRevisions } = await loadFootprintInputs(
-    context,
-    footprintIds
-  );
-  const calculate = createFootprintCalculator(library);
-  // One that was submitted since it was found stale is left to the next read.
-  const drafts = footprints.filter(({ footprint }) => !footprint.snapshotId);
-  const rows = drafts.map(({ footprint, inputs }) =>
-    buildSummaryRow(footprint, { inputs, calculation: calculate(inputs) }, libraryRevisions)
-  );
-  await saveCachedResults(context, 'FootprintSummary', rows);
-  return rows;
-}
-
-async function recalculateBatches(
-  context: CompanyContext,
-  batches: readonly string[][]
-): Promise<FootprintSummary[]> {
-  const rows: FootprintSummary[] = [];
-  for (const batch of batches) rows.push(...(await recalculateSummaries(context, batch)));
+  const rows = await recalculateFromInventories(context, footprints);
+  const currentIds = new Set(rows.map(({ footprintId }) => footprintId));
+  const remainingFootprints = footprints.filter(({ id }) => !currentIds.has(id));
+  const { batches, rowCount } = await planBatches(context, remainingFootprints);
+  if (rowCount > rowBudget) {
+    await enqueueRecalculation(context, REFRESH_SUMMARIES_TASK, {});
+    return rows;
+  }
+  for (const batch of batches) rows.push(...(await recalculateFromActivities(context, batch)));
   return rows;
 }
 
 /** After a library edit, all of a company's users find the same summaries stale at once. */
 function shareRecalculation(
   context: CompanyContext,
-  key: string,
-  batches: readonly string[][]
+  footprints: readonly StaleFootprint[],
+  rowBudget: number
 ): Promise<FootprintSummary[]> {
+  const recalculate = () => recalculateWithinBudget(context, footprints, rowBudget);
   // A transaction's revisions may be rolled back, and then used again for other data.
-  if (isInTransaction(context)) return recalculateBatches(context, batches);
+  if (isInTransaction(context)) return recalculate();
 
-  const recalculation =
-    runningRecalculations.get(key) ??
-    recalculateBatches(context, batches).finally(() => runningRecalculations.delete(key));
-  runningRecalculations.set(key, recalculation);
-  return recalculation;
+  const key = JSON.stringify([footprints, rowBudget]);
+  return getOrInsert(runningRecalculations, key, () =>
+    recalculate().finally(() => runningRecalculations.delete(key))
+  );
 }
 
 /**
@@ -129,12 +80,7 @@ export async function getCurrentSummaries(
   rowBudget: number = REQUEST_ROW_BUDGET
 ): Promise<Map<string, Summary>> {
   const { summaries, staleFootprints } = await readStoredSummaries(context, footprintIds);
-  const { batches, rowCount } = await planBatches(context, staleFootprints);
-  if (rowCount > rowBudget) {
-    await enqueueRecalculation(context, REFRESH_SUMMARIES_TASK, {});
-    return summaries;
-  }
-  for (const row of await shareRecalculation(context, JSON.stringify(staleFootprints), batches)) {
+  for (const row of await shareRecalculation(context, staleFootprints, rowBudget)) {
     summaries.set(row.footprintId, pick(row, SUMMARY_FIELDS));
   }
   return summaries;

@@ -1,5 +1,5 @@
 import { isEqual } from 'es-toolkit';
-import { createFootprintCalculator } from '~/domain/calculation/calculateFootprint';
+import { FootprintCalculator } from '~/domain/calculation/calculateFootprint';
 import { indexById } from '~/domain/calculation/LibraryIndex';
 import type { Library } from '~/domain/calculation/libraryInputs';
 import type { FootprintChange, ReplacementPreview } from '~/schemas/replacement';
@@ -51,12 +51,12 @@ async function calculateChanges(
 ): Promise<FootprintChange[]> {
   const { footprints, library } = await loadFootprintInputs(context, footprintIds);
   const changedLibrary = substituteCoefficient(library, plan);
-  const calculateBefore = createFootprintCalculator(library);
-  const calculateAfter = createFootprintCalculator(changedLibrary);
+  const calculator = new FootprintCalculator(library);
+  const changedCalculator = new FootprintCalculator(changedLibrary);
 
   return footprints.flatMap(({ footprint: { id, productId, declaredAmount }, inputs }) => {
-    const before = calculateBefore(inputs).result;
-    const after = calculateAfter({ ...inputs, library: changedLibrary }).result;
+    const before = calculator.calculate(inputs).result;
+    const after = changedCalculator.calculate({ ...inputs, library: changedLibrary }).result;
     const isChanged =
       before.totalKgCo2e !== after.totalKgCo2e || !isEqual(before.problems, after.problems);
     const draft = draftsById.get(id);
