@@ -6,7 +6,7 @@ import type { BomOptions } from '~/schemas/bomImport';
 import { MAX_MATCHED_ITEM_COUNT } from '~/schemas/matching';
 import type { ImportDefinition } from '~/server/core/import/definition';
 import { requireCompanyContext } from '~/server/core/jobs/jobHandler';
-import { loadBomLibrary } from '~/server/footprint/import/bomLibrary';
+import { type BomLibrary, loadBomLibrary } from '~/server/footprint/import/bomLibrary';
 import { listBomColumns, MOENV_LAYOUT } from '~/server/footprint/import/columns';
 import { createBomExpander } from '~/server/footprint/import/expandBom';
 import { readOwnBom } from '~/server/footprint/import/importDefinition';
@@ -18,17 +18,17 @@ import { getProduct } from '~/server/product/productService';
 const EMPTY_FOOTPRINT = { footprintId: NIL_UUID, activities: [], files: [] };
 
 /** Reads a BOM before its footprint exists. It writes only the coefficients that the file gives by value. */
-export const materialImport: ImportDefinition<BomOptions, { productId: string }> = {
+export const materialImport: ImportDefinition<BomOptions, { productId: string }, BomLibrary> = {
   name: 'guidedStartMaterial',
   titleKey: 'bom.title',
   columns: listBomColumns(),
   layouts: [MOENV_LAYOUT],
   checkRequest: (context, { params }) =>
     getProduct(requireCompanyContext(context), params.productId),
-  async plan(context, table, { params, options, file }) {
+  preload: (context) => loadBomLibrary(requireCompanyContext(context)),
+  async plan(context, table, { params, options, file }, library) {
     const transaction = requireCompanyContext(context);
     const product = await getProduct(transaction, params.productId);
-    const library = await loadBomLibrary(transaction);
     const bom = await readOwnBom(transaction, table, product);
     const { items, productQuantity } = createBomExpander(table, library, options)(bom);
     if (items.length > MAX_MATCHED_ITEM_COUNT) {

@@ -2,7 +2,7 @@ import { compact, memoize, once, sortBy, uniqBy } from 'es-toolkit';
 import { indexById } from '~/domain/calculation/LibraryIndex';
 import { indexByName, type NameIndex } from '~/domain/import/nameIndex';
 import type { UserContext } from '~/server/core/context';
-import { buildVisibilityFilter } from '~/server/core/visibility';
+import type { Coefficient } from '~/server/core/database/client';
 
 /** The end of a version 7 UUID is random, unlike its start. */
 const ID_SUFFIX_LENGTH = 8;
@@ -75,18 +75,23 @@ export function createReferenceIndex<T extends ReferencedRecord>(
 
 const REFERENCE_FIELDS = { id: true, companyId: true, name: true, isArchived: true } as const;
 
-export type CoefficientIndex = ReferenceIndex<ReferencedRecord & { unit: string }>;
+export type LibraryCoefficient = ReferencedRecord &
+  Pick<Coefficient, 'unit' | 'kgCo2ePerUnit' | 'source'>;
+export type CoefficientIndex = ReferenceIndex<LibraryCoefficient>;
 
-export async function loadCoefficientIndex({
+/** The company's own come first. This is SQL, because a library can hold tens of thousands. */
+export function loadLibraryCoefficients({
   database,
   companyId,
-}: UserContext): Promise<CoefficientIndex> {
-  return createReferenceIndex(
-    await database.coefficient.findMany({
-      where: buildVisibilityFilter(companyId),
-      select: { ...REFERENCE_FIELDS, nameEn: true, unit: true, kgCo2ePerUnit: true },
-    })
-  );
+}: UserContext): Promise<LibraryCoefficient[]> {
+  return database.$queryRaw`
+    SELECT "id", "companyId", "isArchived", "name", "nameEn", "unit", "kgCo2ePerUnit", "source"
+    FROM "Coefficient" WHERE "companyId" = ${companyId}::uuid OR "companyId" IS NULL
+    ORDER BY "companyId" NULLS LAST, "id"`;
+}
+
+export async function loadCoefficientIndex(context: UserContext): Promise<CoefficientIndex> {
+  return createReferenceIndex(await loadLibraryCoefficients(context));
 }
 
 export interface ReferenceIndexes {

@@ -29,7 +29,7 @@ export interface ImportPlan {
 }
 
 /** What one subject adds to the import pipeline. */
-export interface ImportDefinition<Options = unknown, Params = unknown> {
+export interface ImportDefinition<Options = unknown, Params = unknown, Preloaded = unknown> {
   name: string;
   /** Names the template file. */
   titleKey: TranslationKey;
@@ -46,11 +46,14 @@ export interface ImportDefinition<Options = unknown, Params = unknown> {
     context: UserContext,
     request: Omit<ImportRequest<Options, Params>, 'file'>
   ): Promise<unknown>;
+  /** Loads data for `plan` while the file is being parsed, before the transaction starts. */
+  preload?(context: UserContext): Promise<Preloaded>;
   /** Gives each row of `table` an action or an error. It must write nothing. */
   plan(
     transaction: UserContext,
     table: ImportTable,
-    request: ImportRequest<Options, Params>
+    request: ImportRequest<Options, Params>,
+    preloaded: Preloaded
   ): Promise<ImportPlan>;
 }
 

@@ -13,6 +13,19 @@ import { saveMapping } from './savedMappings';
 
 const PARSED_PROGRESS = 0.4;
 
+interface PreparedImport {
+  file: ParsedFile;
+  preloaded: unknown;
+}
+
+async function parseUpload(
+  { fileStorage }: UserContext,
+  { file, options }: ImportRequest
+): Promise<ParsedFile> {
+  const content = await (await fileStorage.openFile(file.id)).arrayBuffer();
+  return parseInWorker(file.name, content, options.encoding);
+}
+
 function rejectForbiddenUpdates(
   { actor, companyId }: UserContext,
   table: ImportTable,
@@ -36,14 +49,14 @@ function assertRowsPlanned({ rows, errors }: ImportTable): void {
 async function importFile<Options, Params>(
   transaction: UserContext,
   definition: ImportDefinition<Options, Params>,
-  file: ParsedFile,
+  { file, preloaded }: PreparedImport,
   request: ImportRequest<Options, Params>
 ): Promise<ImportResult> {
   const { table, isMapped } = await loadTable(transaction, definition, file, request);
   const t = await loadTranslator(transaction);
   if (!isMapped) return buildImportResult(t, file, table, {}, false);
 
-  const plan = await definition.plan(transaction, table, request);
+  const plan = await definition.plan(transaction, table, request, preloaded);
   rejectForbiddenUpdates(transaction, table, definition);
   assertRowsPlanned(table);
 
@@ -62,12 +75,15 @@ export function createImportTask<Options, Params>(
   definition: ImportDefinition<Options, Params>
 ): TaskHandler {
   return createJobHandler(getImportTaskType(definition), {
-    async prepare({ fileStorage }, { file, options }, reportProgress) {
-      const content = await (await fileStorage.openFile(file.id)).arrayBuffer();
-      const parsedFile = await parseInWorker(file.name, content, options.encoding);
+    async prepare(context, request, reportProgress): Promise<PreparedImport> {
+      const [file, preloaded] = await Promise.all([
+        parseUpload(context, request),
+        definition.preload?.(context),
+      ]);
       await reportProgress(PARSED_PROGRESS);
-      return parsedFile;
+      return { file, preloaded };
     },
-    commit: (transaction, file, request) => importFile(transaction, definition, file, request),
+    commit: (transaction, prepared, request) =>
+      importFile(transaction, definition, prepared, request),
   });
 }

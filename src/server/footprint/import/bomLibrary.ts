@@ -1,15 +1,14 @@
 import { once } from 'es-toolkit';
 import { indexByName, type NameIndex } from '~/domain/import/nameIndex';
 import type { CompanyContext } from '~/server/core/context';
-import type { Coefficient, Process } from '~/server/core/database/client';
+import type { Process } from '~/server/core/database/client';
 import {
   createReferenceIndex,
+  type LibraryCoefficient,
+  loadLibraryCoefficients,
   type ReferencedRecord,
   type ReferenceIndex,
 } from '~/server/library/referenceIndex';
-
-export type LibraryCoefficient = ReferencedRecord &
-  Pick<Coefficient, 'unit' | 'kgCo2ePerUnit' | 'source'>;
 
 /** The records that a file's rows can name. */
 export interface BomLibrary {
@@ -26,16 +25,9 @@ export interface BomLibrary {
   newCoefficients: Map<string, LibraryCoefficient>;
 }
 
-export async function loadBomLibrary({
-  database,
-  companyId,
-  actor,
-}: CompanyContext): Promise<BomLibrary> {
-  // Raw queries, because a library can hold tens of thousands of records.
-  const coefficients = await database.$queryRaw<LibraryCoefficient[]>`
-    SELECT "id", "companyId", "isArchived", "name", "nameEn", "unit", "kgCo2ePerUnit", "source"
-    FROM "Coefficient" WHERE "companyId" = ${companyId}::uuid OR "companyId" IS NULL
-    ORDER BY "companyId" NULLS LAST, "id"`;
+export async function loadBomLibrary(context: CompanyContext): Promise<BomLibrary> {
+  const { database, companyId, actor } = context;
+  const coefficients = await loadLibraryCoefficients(context);
   const rawMaterials = await database.$queryRaw<ReferencedRecord[]>`
     SELECT "id", "companyId", "isArchived", "itemNo" AS "name"
     FROM "RawMaterial" WHERE "companyId" = ${companyId}::uuid OR "companyId" IS NULL`;

@@ -7,6 +7,7 @@ import type { ImportTable } from '~/server/core/import/ImportTable';
 import { requireCompanyContext } from '~/server/core/jobs/jobHandler';
 import { createNotDraftError } from '../draftEdit';
 import { type FootprintRecord, getFootprint } from '../footprintService';
+import { type BomLibrary, loadBomLibrary } from './bomLibrary';
 import { listBomColumns, MOENV_LAYOUT } from './columns';
 import { lockFootprints, planBomImport } from './planBomImport';
 import { type RowLine, readBoms, rejectBom } from './readBoms';
@@ -55,20 +56,21 @@ export async function readOwnBom(
   return ownBom;
 }
 
-export const bomImport: ImportDefinition<BomOptions, { footprintId: string }> = {
+export const bomImport: ImportDefinition<BomOptions, { footprintId: string }, BomLibrary> = {
   name: 'activity',
   titleKey: 'bom.title',
   columns: listBomColumns(),
   layouts: [MOENV_LAYOUT],
   checkRequest: (context, { params }) =>
     getDraft(requireCompanyContext(context), params.footprintId),
-  async plan(context, table, request) {
+  preload: (context) => loadBomLibrary(requireCompanyContext(context)),
+  async plan(context, table, request, library) {
     const transaction = requireCompanyContext(context);
     const { footprintId } = request.params;
     if (!request.options.dryRun) await lockFootprints(transaction, [footprintId]);
     const footprint = await getDraft(transaction, footprintId);
     const bom = await readOwnBom(transaction, table, footprint.product);
     const target = { bom, product: footprint.product, footprintId, createsFootprint: false };
-    return planBomImport(transaction, table, request, [target]);
+    return planBomImport(transaction, table, library, request, [target]);
   },
 };

@@ -12,6 +12,7 @@ import { requireCompanyContext } from '~/server/core/jobs/jobHandler';
 import { assertReferencesVisible } from '~/server/core/visibility';
 import { buildFootprintEvent, FOOTPRINT_INCLUDE, SCOPE_FIELDS } from '../footprintService';
 import { loadLatestStudyTexts } from '../study/studyTexts';
+import { type BomLibrary, loadBomLibrary } from './bomLibrary';
 import { listBomColumns } from './columns';
 import { type BomTarget, lockFootprints, planBomImport } from './planBomImport';
 import { type RowLine, readBoms, rejectBom } from './readBoms';
@@ -85,40 +86,42 @@ async function createFootprints(
 }
 
 /** Imports each product's rows into its draft of one site and time range, creating it if needed. */
-export const multiProductBomImport: ImportDefinition<MultiProductBomOptions> = {
-  name: 'multiProductBom',
-  titleKey: 'bom.multiProductTitle',
-  columns: listBomColumns('product'),
-  checkRequest: (context, { options }) => assertReferencesVisible(context, [options]),
-  async plan(context, table, request) {
-    const transaction = requireCompanyContext(context);
-    const { siteId, timeRangeId, dryRun } = request.options;
-    if (!siteId || !timeRangeId) {
-      table.addError(null, { key: 'bom.errors.missingSitePeriod' });
-      return planBomImport(transaction, table, request, []);
-    }
-
-    const sitePeriod = { siteId, timeRangeId };
-    const bomsByProduct = await readProductBoms(transaction, table);
-    const productIds = [...bomsByProduct.keys()].map(({ id }) => id);
-    const footprints = await loadNewestFootprints(transaction, sitePeriod, productIds, !dryRun);
-    const targets: ProductTarget[] = [];
-    for (const [product, boms] of bomsByProduct) {
-      const bom = mergeBoms(boms);
-      const footprint = footprints.get(product.id);
-      if (footprint && footprint.status !== 'draft') {
-        rejectBom(table, bom, { key: 'bom.errors.notDraft', values: { name: product.name } });
-      } else {
-        const footprintId = footprint?.id ?? createUuid();
-        targets.push({ bom, product, footprintId, createsFootprint: !footprint });
+export const multiProductBomImport: ImportDefinition<MultiProductBomOptions, unknown, BomLibrary> =
+  {
+    name: 'multiProductBom',
+    titleKey: 'bom.multiProductTitle',
+    columns: listBomColumns('product'),
+    checkRequest: (context, { options }) => assertReferencesVisible(context, [options]),
+    preload: (context) => loadBomLibrary(requireCompanyContext(context)),
+    async plan(context, table, request, library) {
+      const transaction = requireCompanyContext(context);
+      const { siteId, timeRangeId, dryRun } = request.options;
+      if (!siteId || !timeRangeId) {
+        table.addError(null, { key: 'bom.errors.missingSitePeriod' });
+        return planBomImport(transaction, table, library, request, []);
       }
-    }
 
-    const plan = await planBomImport(transaction, table, request, targets);
-    const newTargets = targets.filter(({ createsFootprint }) => createsFootprint);
-    return {
-      ...plan,
-      write: () => createFootprints(transaction, sitePeriod, newTargets).then(plan.write),
-    };
-  },
-};
+      const sitePeriod = { siteId, timeRangeId };
+      const bomsByProduct = await readProductBoms(transaction, table);
+      const productIds = [...bomsByProduct.keys()].map(({ id }) => id);
+      const footprints = await loadNewestFootprints(transaction, sitePeriod, productIds, !dryRun);
+      const targets: ProductTarget[] = [];
+      for (const [product, boms] of bomsByProduct) {
+        const bom = mergeBoms(boms);
+        const footprint = footprints.get(product.id);
+        if (footprint && footprint.status !== 'draft') {
+          rejectBom(table, bom, { key: 'bom.errors.notDraft', values: { name: product.name } });
+        } else {
+          const footprintId = footprint?.id ?? createUuid();
+          targets.push({ bom, product, footprintId, createsFootprint: !footprint });
+        }
+      }
+
+      const plan = await planBomImport(transaction, table, library, request, targets);
+      const newTargets = targets.filter(({ createsFootprint }) => createsFootprint);
+      return {
+        ...plan,
+        write: () => createFootprints(transaction, sitePeriod, newTargets).then(plan.write),
+      };
+    },
+  };

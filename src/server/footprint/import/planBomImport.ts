@@ -10,7 +10,7 @@ import type { ImportPlan, ImportRequest } from '~/server/core/import/definition'
 import type { ImportTable } from '~/server/core/import/ImportTable';
 import { loadLibraryIndex } from '~/server/library/loadLibraryIndex';
 import { selectActivities } from '../activities/selectActivities';
-import { loadBomLibrary } from './bomLibrary';
+import type { BomLibrary } from './bomLibrary';
 import { createBomExpander } from './expandBom';
 import type { FootprintContents } from './matchActivities';
 import { planFootprint } from './planFootprint';
@@ -58,10 +58,10 @@ export async function loadFootprintContents(
 export async function planBomImport(
   transaction: CompanyContext,
   table: ImportTable,
+  library: BomLibrary,
   { options, file }: ImportRequest<BomOptions>,
   targets: readonly BomTarget[]
 ): Promise<ImportPlan> {
-  const library = await loadBomLibrary(transaction);
   const footprintIds = targets.map(({ footprintId }) => footprintId);
   const getContents = await loadFootprintContents(transaction, footprintIds);
   const expandBom = createBomExpander(table, library, options);

@@ -14,8 +14,12 @@ import { nameSchema, numberSchema, optionalNameSchema, quantitySchema } from '~/
 import type { ImportRow } from '~/server/core/import/ImportRow';
 import type { ImportTable } from '~/server/core/import/ImportTable';
 import { hasValues } from '~/server/core/import/planUpserts';
-import type { ReferencedRecord, ReferenceIndex } from '~/server/library/referenceIndex';
-import type { BomLibrary, LibraryCoefficient } from './bomLibrary';
+import type {
+  LibraryCoefficient,
+  ReferencedRecord,
+  ReferenceIndex,
+} from '~/server/library/referenceIndex';
+import type { BomLibrary } from './bomLibrary';
 
 const statedCoefficientSchema = z.object({
   coefficient: nameSchema,
@@ -43,9 +47,10 @@ export function readLink<T extends ReferencedRecord>(
 
 /** A name can start with digits too, as 304不鏽鋼 does. */
 function isCoefficientValue(row: ImportRow, { coefficients }: BomLibrary): boolean {
-  const text = row.getText('coefficient') ?? '';
+  const text = row.getText('coefficient');
+  if (!text || coefficients.findRecords(text).length > 0) return false;
   const suffix = parseNumberCell(text)?.suffix;
-  return (suffix === '' || hasGasName(suffix ?? '')) && coefficients.findRecords(text).length === 0;
+  return suffix === '' || hasGasName(suffix ?? '');
 }
 
 /** The unit follows the value, or is in the unit column or the value's header. */
