@@ -10,24 +10,32 @@ interface ThreadPoolOptions<Request> {
   filename: string;
   timeoutMs: number;
   heapLimitMb: number;
+  /** This many threads stay loaded while the pool is idle. Others start on demand. */
+  minThreadCount?: number;
   /** Returns the error of a request that exceeded `timeoutMs` or `heapLimitMb`. */
   createLimitError(cause: string, request: Request): Error;
 }
 
-/** Returns a function that runs each request in a worker thread. Threads start on demand. */
+interface ThreadPool<Request, Result> {
+  /** Loads the threads of `minThreadCount` before the first request needs them. */
+  start(): void;
+  run(request: Request): Promise<Result>;
+}
+
 export function createThreadPool<Request, Result>({
   filename,
   timeoutMs,
   heapLimitMb,
+  minThreadCount = 0,
   createLimitError,
-}: ThreadPoolOptions<Request>): (request: Request) => Promise<Result> {
+}: ThreadPoolOptions<Request>): ThreadPool<Request, Result> {
   function getPool(): Piscina<Request, Result> {
     const pool =
       poolsByFilename.get(filename) ??
       new Piscina({
         filename,
         execArgv: [],
-        minThreads: 0,
+        minThreads: minThreadCount,
         maxThreads: MAX_THREAD_COUNT,
         idleTimeout: IDLE_TIMEOUT_MS,
         resourceLimits: { maxOldGenerationSizeMb: heapLimitMb },
@@ -36,7 +44,7 @@ export function createThreadPool<Request, Result>({
     return pool;
   }
 
-  return (request) => {
+  function run(request: Request): Promise<Result> {
     const signal = AbortSignal.timeout(timeoutMs);
     return getPool()
       .run(request, { signal })
@@ -44,7 +52,9 @@ export function createThreadPool<Request, Result>({
         const isOverLimit = signal.aborted || error.code === 'ERR_WORKER_OUT_OF_MEMORY';
         throw isOverLimit ? createLimitError(String(error), request) : error;
       });
-  };
+  }
+
+  return { start: getPool, run };
 }
 
 /** Ends every thread. A later request starts a new one. */

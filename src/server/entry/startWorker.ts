@@ -2,6 +2,7 @@ import { EventEmitter, once } from 'node:events';
 import { delay, noop, retry } from 'es-toolkit';
 import { parseCronItems, type Runner, run, type WorkerEvents } from 'graphile-worker';
 import { assertDatabaseMigrated } from '~/server/core/database/migrationStatus';
+import { parserPool } from '~/server/core/import/parser/parseInWorker';
 import type { Infrastructure } from '~/server/core/infrastructure';
 import { createQueueLogger } from '~/server/core/jobs/queueLogger';
 import { createTaskList } from '~/server/core/jobs/task';
@@ -66,6 +67,7 @@ async function runWorkerPool(
 export async function startWorker(infrastructure: Infrastructure): Promise<void> {
   const { configuration, logger } = infrastructure;
   await assertDatabaseMigrated(configuration.DATABASE_URL);
+  parserPool.start();
 
   const shutdownSignal = createShutdownSignal(logger);
   while (!shutdownSignal.aborted) {

@@ -4,7 +4,7 @@ import type { ReportFormat } from '~/schemas/report';
 import type { ServiceContext } from '~/server/core/context';
 import { sanitizeNamePart } from '~/server/core/files/fileNames';
 import type { NewFile } from '~/server/core/files/storedFiles';
-import { renderInWorker } from './renderInWorker';
+import { rendererPool } from './rendererPool';
 import { getStatusMark, type ReportData } from './reportData';
 import { buildVerificationPackage } from './verificationPackage';
 import { ZIP_MEDIA_TYPE } from './zipArchive';
@@ -45,7 +45,7 @@ export function createFileBuilder(
   data: ReportData
 ): (format: ReportFormat) => Promise<NewFile> {
   async function buildContent(format: ReportFormat): Promise<Uint8Array> {
-    if (format !== 'verificationPackage') return renderInWorker({ format, data });
+    if (format !== 'verificationPackage') return rendererPool.run({ format, data });
     const documents = [await buildFile('studyPdf'), await buildFile('workbook')];
     return buildVerificationPackage(context, data, documents);
   }

@@ -39,10 +39,14 @@ export function buildPathKeys<Node>(
 
   function addSiblingKeys(siblings: readonly Node[], prefix: string): void {
     for (const [label, labeledNodes] of groupIntoMap(siblings, getLabel)) {
+      const onlyNode = labeledNodes.length === 1 && labeledNodes[0];
+      if (onlyNode) {
+        addKey(onlyNode, `${prefix}/${label}`);
+        continue;
+      }
       for (const [detail, equalNodes] of groupIntoMap(labeledNodes, getDetail)) {
         for (const [index, node] of equalNodes.entries()) {
-          const suffix = labeledNodes.length > 1 ? `\t${detail}\t${index}` : '';
-          addKey(node, `${prefix}/${label}${suffix}`);
+          addKey(node, `${prefix}/${label}\t${detail}\t${index}`);
         }
       }
     }

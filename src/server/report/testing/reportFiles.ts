@@ -4,7 +4,7 @@ import readExcelFile from 'read-excel-file/node';
 import { reportRoutes } from '~/schemas/report';
 import { createThreadPool } from '~/server/core/threadPool';
 
-const extractPdfText = createThreadPool({
+const pdfTextPool = createThreadPool({
   filename: path.join(__dirname, 'worker.cjs'),
   timeoutMs: 60_000,
   heapLimitMb: 1024,
@@ -27,7 +27,7 @@ export async function generateReport(client, footprint, formats, overrides = {})
 
 /** Returns the text of each page, with single spaces for all white space. */
 export async function readPdfPages(content) {
-  const pages = await extractPdfText(new Uint8Array(content));
+  const pages = await pdfTextPool.run(new Uint8Array(content));
   return pages.map((text) => text.replace(/\s+/g, ' '));
 }
 

@@ -13,10 +13,12 @@ const LIMITS_BY_ERROR_CODE: Partial<Record<FileErrorCode, number>> = {
   unpackedTooLarge: IMPORT_LIMITS.unpackedMb,
 };
 
-const runParser = createThreadPool<ParseRequest, ParseResponse>({
+export const parserPool = createThreadPool<ParseRequest, ParseResponse>({
   filename: path.join(__dirname, 'worker.cjs'),
   timeoutMs: PARSE_TIMEOUT_MS,
   heapLimitMb: HEAP_LIMIT_MB,
+  // Loading a thread takes longer than parsing 5,000 rows.
+  minThreadCount: 1,
   createLimitError: (cause) => createFileError('fileTooComplex', cause),
 });
 
@@ -35,7 +37,7 @@ export async function parseInWorker(
   encoding: string | undefined
 ): Promise<ParsedFile> {
   const request = { fileName, content, encoding, limits: IMPORT_LIMITS };
-  const response = await runParser(request);
+  const response = await parserPool.run(request);
   if ('file' in response) return response.file;
   throw createFileError(response.errorCode, response.cause, response.rowNumber);
 }

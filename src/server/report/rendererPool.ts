@@ -4,7 +4,7 @@ import { createThreadPool } from '~/server/core/threadPool';
 import type { RenderRequest } from './renderFile';
 
 /** Rendering is synchronous for seconds, which would stop the worker's heartbeat and other jobs. */
-export const renderInWorker = createThreadPool<RenderRequest, Uint8Array>({
+export const rendererPool = createThreadPool<RenderRequest, Uint8Array>({
   filename: path.join(__dirname, 'worker.cjs'),
   timeoutMs: 30 * 60_000,
   // From 2,048 MB, V8 lets a heap grow to four times its live data instead of twice.
