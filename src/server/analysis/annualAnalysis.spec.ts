@@ -1,4 +1,4 @@
-import { sumBy } from 'es-toolkit';
+import { noop, sumBy } from 'es-toolkit';
 import { annualAnalysisRoutes } from '~/schemas/annualAnalysis';
 import { inventoryOverviewRoutes } from '~/schemas/inventoryOverview';
 import { scenarioRoutes } from '~/schemas/scenario';
@@ -178,17 +178,23 @@ describe('emission sources', () => {
     });
   });
 
-  test('that exceed the row budget are withheld until the worker has calculated them', async () => {
-    await factory.createOutput({ outputQuantity: 10 });
-    await getProducts();
-    const context = await client.createContext();
+  test.each([
+    ['current', getProducts],
+    ['stale', noop],
+  ])(
+    'beyond the row budget are withheld until the worker has run, with %s summaries',
+    async (_description, prepareSummaries) => {
+      await factory.createOutput({ outputQuantity: 10 });
+      await prepareSummaries();
+      const context = await client.createContext();
 
-    const withheld = await getSourceAnalysis(context, factory.scope, 0);
-    await runQueuedTasks(app.infrastructure);
-    const { groups } = await getSourceAnalysis(context, factory.scope, 0);
+      const withheld = await getSourceAnalysis(context, factory.scope, 0);
+      await runQueuedTasks(app.infrastructure);
+      const { groups } = await getSourceAnalysis(context, factory.scope, 0);
 
-    expect([withheld, groups.material[0].annualKgCo2e]).toEqual([null, 10 * 2]);
-  });
+      expect([withheld, groups.material[0].annualKgCo2e]).toEqual([null, 10 * 2]);
+    }
+  );
 
   test('do not count a refrigerant as energy', async () => {
     const { timeRangeId, boundary } = (await createKettleFootprint(client)).footprint;

@@ -6,8 +6,9 @@ import type { CompanyContext } from '~/server/core/context';
 import type { TimeRange } from '~/server/core/database/client';
 import { FOOTPRINT_INCLUDE, type FootprintRecord } from '~/server/footprint/footprintService';
 import { convertToVersion } from '~/server/footprint/footprintTotals';
+import { REQUEST_ROW_BUDGET } from '~/server/footprint/inputs/inputBatches';
 import type { Summary } from '~/server/footprint/summaries/storedSummaries';
-import { getCurrentSummaries } from '~/server/footprint/summaries/summaryService';
+import { getSummariesWithinBudget } from '~/server/footprint/summaries/summaryService';
 import { getTimeRange } from '~/server/timeRange/timeRangeService';
 
 export interface SummedFootprint {
@@ -59,21 +60,29 @@ function sumInventory(
   };
 }
 
-export async function loadAnnualInventory(
-  context: CompanyContext,
-  { timeRangeId, boundary }: InventoryScope,
-  rowBudget?: number
-): Promise<AnnualInventory> {
-  const timeRange = await getTimeRange(context, timeRangeId);
-  const versions = await context.database.footprint.findMany({
-    where: { companyId: context.companyId, timeRangeId, boundary },
+export async function listInventoryFootprints(
+  { database, companyId }: CompanyContext,
+  { timeRangeId, boundary }: InventoryScope
+): Promise<FootprintRecord[]> {
+  const versions = await database.footprint.findMany({
+    where: { companyId, timeRangeId, boundary },
     include: FOOTPRINT_INCLUDE,
     orderBy: { id: 'asc' },
   });
-  const records = selectRepresentatives(versions.map(convertToVersion)).map(({ record }) => record);
+  return selectRepresentatives(versions.map(convertToVersion)).map(({ record }) => record);
+}
+
+/** If the result `isRecalculating`, the caller must enqueue that recalculation. */
+export async function loadAnnualInventory(
+  context: CompanyContext,
+  scope: InventoryScope,
+  rowBudget: number = REQUEST_ROW_BUDGET
+): Promise<AnnualInventory> {
+  const timeRange = await getTimeRange(context, scope.timeRangeId);
+  const records = await listInventoryFootprints(context, scope);
   const footprintIds = records.map(({ id }) => id);
-  const summaries = await getCurrentSummaries(context, footprintIds, rowBudget);
-  return sumInventory(timeRange, boundary, records, summaries);
+  const summaries = await getSummariesWithinBudget(context, footprintIds, rowBudget);
+  return sumInventory(timeRange, scope.boundary, records, summaries);
 }
 
 export async function listInventories({

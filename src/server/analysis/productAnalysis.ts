@@ -5,6 +5,7 @@ import { groupIntoMap } from '~/domain/collections';
 import type { InventoryScope, ProductAnalysis, ProductTotal } from '~/schemas/annualAnalysis';
 import type { CompanyContext } from '~/server/core/context';
 import type { TimeRange } from '~/server/core/database/client';
+import { enqueueSummaryRefresh } from '~/server/footprint/summaries/summaryService';
 import {
   type AnnualInventory,
   listInventories,
@@ -89,7 +90,10 @@ export async function getProductAnalysis(
     const inventory = isSelected
       ? selected
       : await loadAnnualInventory(context, { timeRangeId: timeRange.id, boundary });
-    if (inventory.isRecalculating) return null;
+    if (inventory.isRecalculating) {
+      await enqueueSummaryRefresh(context);
+      return null;
+    }
     inventories.unshift(inventory);
   }
 

@@ -1,4 +1,4 @@
-import { mapValues, orderBy, sumBy } from 'es-toolkit';
+import { forEachAsync, mapValues, orderBy, sumBy } from 'es-toolkit';
 import {
   createLibraryIndexer,
   listSourceRows,
@@ -20,18 +20,49 @@ import { type Page, parseSort } from '~/schemas/list';
 import type { CompanyContext } from '~/server/core/context';
 import { selectRows } from '~/server/core/database/bulk';
 import { buildPageArguments } from '~/server/core/database/lists';
-import { planBatches, REQUEST_ROW_BUDGET } from '~/server/footprint/inputs/inputBatches';
+import {
+  BATCH_CONCURRENCY,
+  planBatches,
+  REQUEST_ROW_BUDGET,
+} from '~/server/footprint/inputs/inputBatches';
 import {
   enqueueRecalculation,
   type RecalculationTask,
 } from '~/server/footprint/summaries/recalculationTask';
-import { loadAnnualInventory, type SummedFootprint } from './annualInventory';
+import { getSummariesWithinBudget } from '~/server/footprint/summaries/summaryService';
+import {
+  listInventoryFootprints,
+  loadAnnualInventory,
+  type SummedFootprint,
+} from './annualInventory';
 import { loadFootprintBatches } from './footprintBatches';
-import { planSourceTotals, visitSourceTotals } from './sourceTotalsCache';
+import { planSourceTotals, refreshSourceTotals, visitSourceTotals } from './sourceTotalsCache';
 
 export const REFRESH_SOURCE_TOTALS_TASK: RecalculationTask<InventoryScope> = {
   name: 'refreshSourceTotals',
 };
+
+/** Takes a batch's summaries and source totals together, so that its rows are read only once. */
+export async function refreshSourceAnalysis(
+  context: CompanyContext,
+  scope: InventoryScope
+): Promise<void> {
+  const records = await listInventoryFootprints(context, scope);
+  const recordsById = indexById(records);
+  const { batches } = await planBatches(context, records);
+  await forEachAsync(
+    batches,
+    async (footprintIds) => {
+      await getSummariesWithinBudget(context, footprintIds, Number.POSITIVE_INFINITY);
+      const batchRecords = footprintIds.flatMap((id) => recordsById.get(id) ?? []);
+      await refreshSourceTotals(
+        context,
+        batchRecords.map((record) => ({ record }))
+      );
+    },
+    { concurrency: BATCH_CONCURRENCY }
+  );
+}
 
 /** Returns null while the worker recalculates what exceeds `rowBudget`. */
 export async function getSourceAnalysis(
@@ -40,11 +71,12 @@ export async function getSourceAnalysis(
   rowBudget: number = REQUEST_ROW_BUDGET
 ): Promise<SourceAnalysis | null> {
   const inventory = await loadAnnualInventory(context, scope, rowBudget);
-  if (inventory.isRecalculating) return null;
-
   const plan = await planSourceTotals(context, inventory.footprints);
   const staleRecords = plan.staleFootprints.map(({ record }) => record);
-  if ((await planBatches(context, staleRecords)).rowCount > rowBudget) {
+  if (
+    inventory.isRecalculating ||
+    (await planBatches(context, staleRecords)).rowCount > rowBudget
+  ) {
     await enqueueRecalculation(context, REFRESH_SOURCE_TOTALS_TASK, scope);
     return null;
   }

@@ -1,4 +1,4 @@
-import { chunk, partition } from 'es-toolkit';
+import { chunk, noop, partition } from 'es-toolkit';
 import {
   createLibraryIndexer,
   type SourceTotals,
@@ -7,29 +7,33 @@ import {
 import { CALCULATION_VERSION } from '~/domain/calculation/calculateFootprint';
 import type { CompanyContext } from '~/server/core/context';
 import { selectRows } from '~/server/core/database/bulk';
+import type { FootprintState } from '~/server/footprint/inputs/inputBatches';
 import { getLibraryRevisions } from '~/server/footprint/inputs/loadFootprintInputs';
 import { saveCachedResults } from '~/server/footprint/summaries/storedSummaries';
-import type { SummedFootprint } from './annualInventory';
 import { loadFootprintBatches } from './footprintBatches';
 
 const STORED_TOTALS_PER_QUERY = 100;
 
-interface SourceTotalsPlan {
-  currentFootprints: SummedFootprint[];
-  staleFootprints: SummedFootprint[];
-  getStamp(footprint: SummedFootprint): string;
+interface FootprintEntry {
+  record: FootprintState;
+}
+
+interface SourceTotalsPlan<Entry> {
+  currentFootprints: Entry[];
+  staleFootprints: Entry[];
+  getStamp(footprint: FootprintEntry): string;
 }
 
 /**
  * Finds the footprints whose stored totals are stale. Revisions are read before the inputs, so a
  * concurrent edit can leave an old stamp on new totals, but never a current stamp on old ones.
  */
-export async function planSourceTotals(
+export async function planSourceTotals<Entry extends FootprintEntry>(
   context: CompanyContext,
-  footprints: readonly SummedFootprint[]
-): Promise<SourceTotalsPlan> {
+  footprints: readonly Entry[]
+): Promise<SourceTotalsPlan<Entry>> {
   const { companyLibraryRevision, platformLibraryRevision } = await getLibraryRevisions(context);
-  const getStamp = ({ record: { snapshotId, dataRevision } }: SummedFootprint) => {
+  const getStamp = ({ record: { snapshotId, dataRevision } }: FootprintEntry) => {
     const draftStamp = `${dataRevision}:${companyLibraryRevision}:${platformLibraryRevision}`;
     return `${CALCULATION_VERSION}:${snapshotId ?? draftStamp}`;
   };
@@ -47,10 +51,10 @@ export async function planSourceTotals(
 }
 
 /** Visits each footprint with its current totals, in any order, and stores those that it calculates. */
-export async function visitSourceTotals(
+export async function visitSourceTotals<Entry extends FootprintEntry>(
   context: CompanyContext,
-  { currentFootprints, staleFootprints, getStamp }: SourceTotalsPlan,
-  visitFootprint: (footprint: SummedFootprint, totals: SourceTotals) => void
+  { currentFootprints, staleFootprints, getStamp }: SourceTotalsPlan<Entry>,
+  visitFootprint: (footprint: Entry, totals: SourceTotals) => void
 ): Promise<void> {
   const { database, companyId } = context;
   const uncalculatedFootprints = [...staleFootprints];
@@ -70,12 +74,24 @@ export async function visitSourceTotals(
   }
 
   const getLibraryIndex = createLibraryIndexer();
-  for await (const batch of loadFootprintBatches(context, uncalculatedFootprints)) {
-    const rows = batch.map(({ inputs, calculation, ...footprint }) => {
+  const entries = uncalculatedFootprints.map((footprint) => ({
+    record: footprint.record,
+    footprint,
+  }));
+  for await (const batch of loadFootprintBatches(context, entries)) {
+    const rows = batch.map(({ inputs, calculation, footprint }) => {
       const totals = sumSources({ inputs, calculation }, getLibraryIndex({ inputs, calculation }));
       visitFootprint(footprint, totals);
       return { footprintId: footprint.record.id, companyId, stamp: getStamp(footprint), totals };
     });
     await saveCachedResults(context, 'FootprintSourceTotals', rows);
   }
+}
+
+export async function refreshSourceTotals(
+  context: CompanyContext,
+  footprints: readonly FootprintEntry[]
+): Promise<void> {
+  const plan = await planSourceTotals(context, footprints);
+  await visitSourceTotals(context, { ...plan, currentFootprints: [] }, noop);
 }

@@ -5,6 +5,8 @@ import { type FootprintRevision, getCachedActivities } from './loadActivityInput
 
 /** Bounds the memory of company-wide work, and the time for which it blocks other requests. */
 const MAX_ROWS_PER_BATCH = 20_000;
+/** PostgreSQL reads one batch while this process calculates another. */
+export const BATCH_CONCURRENCY = 2;
 /** A snapshot also holds its own library, results and study, which count as this many rows. */
 const SNAPSHOT_OVERHEAD_ROW_COUNT = 1000;
 

@@ -1,11 +1,16 @@
-import { pick } from 'es-toolkit';
+import { flatMapAsync, pick } from 'es-toolkit';
 import type { CalculatedFootprint } from '~/domain/calculation/calculateFootprint';
 import { getOrInsert } from '~/domain/collections';
 import type { CompanyContext } from '~/server/core/context';
 import { insertRows } from '~/server/core/database/bulk';
 import type { FootprintSummary, Prisma } from '~/server/core/database/client';
 import { isInTransaction } from '~/server/core/database/transaction';
-import { type FootprintState, planBatches, REQUEST_ROW_BUDGET } from '../inputs/inputBatches';
+import {
+  BATCH_CONCURRENCY,
+  type FootprintState,
+  planBatches,
+  REQUEST_ROW_BUDGET,
+} from '../inputs/inputBatches';
 import { getLibraryRevisions, type InputFootprint } from '../inputs/loadFootprintInputs';
 import {
   buildSummaryRow,
@@ -46,12 +51,14 @@ async function recalculateWithinBudget(
   const currentIds = new Set(rows.map(({ footprintId }) => footprintId));
   const remainingFootprints = footprints.filter(({ id }) => !currentIds.has(id));
   const { batches, rowCount } = await planBatches(context, remainingFootprints);
-  if (rowCount > rowBudget) {
-    await enqueueRecalculation(context, REFRESH_SUMMARIES_TASK, {});
-    return rows;
-  }
-  for (const batch of batches) rows.push(...(await recalculateFromActivities(context, batch)));
-  return rows;
+  if (rowCount > rowBudget) return rows;
+
+  const remainingRows = await flatMapAsync(
+    batches,
+    (batch) => recalculateFromActivities(context, batch),
+    { concurrency: BATCH_CONCURRENCY }
+  );
+  return [...rows, ...remainingRows];
 }
 
 /** After a library edit, all of a company's users find the same summaries stale at once. */
@@ -72,17 +79,32 @@ function shareRecalculation(
 
 /**
  * Returns the current summary of each footprint, by footprint id. It never returns a stale one. If
- * the stale ones exceed `rowBudget`, they are absent, and the worker recalculates them.
+ * the stale ones exceed `rowBudget`, they are absent.
  */
-export async function getCurrentSummaries(
+export async function getSummariesWithinBudget(
   context: CompanyContext,
   footprintIds: readonly string[],
-  rowBudget: number = REQUEST_ROW_BUDGET
+  rowBudget: number
 ): Promise<Map<string, Summary>> {
   const { summaries, staleFootprints } = await readStoredSummaries(context, footprintIds);
   for (const row of await shareRecalculation(context, staleFootprints, rowBudget)) {
     summaries.set(row.footprintId, pick(row, SUMMARY_FIELDS));
   }
+  return summaries;
+}
+
+export function enqueueSummaryRefresh(context: CompanyContext): Promise<void> {
+  return enqueueRecalculation(context, REFRESH_SUMMARIES_TASK, {});
+}
+
+/** `getSummariesWithinBudget`, after which the worker recalculates the absent ones. */
+export async function getCurrentSummaries(
+  context: CompanyContext,
+  footprintIds: readonly string[],
+  rowBudget: number = REQUEST_ROW_BUDGET
+): Promise<Map<string, Summary>> {
+  const summaries = await getSummariesWithinBudget(context, footprintIds, rowBudget);
+  if (footprintIds.some((id) => !summaries.has(id))) await enqueueSummaryRefresh(context);
   return summaries;
 }
 
