@@ -31,11 +31,13 @@ function serializeRows(
   columns: readonly string[],
   rows: readonly Record<string, unknown>[]
 ): [sharedValues: string, ownValues: string] {
-  const [sharedColumns, ownColumns] = partition(columns, (column) =>
-    rows.every((row) => row[column] === rows[0]?.[column])
-  );
+  const [firstRow = {}] = rows;
+  const [sharedColumns, ownColumns] = partition(columns, (column) => {
+    const firstValue = firstRow[column];
+    return rows.every((row) => row[column] === firstValue);
+  });
   return [
-    JSON.stringify(pick(rows[0] ?? {}, sharedColumns)),
+    JSON.stringify(pick(firstRow, sharedColumns)),
     JSON.stringify(rows.map((row) => pick(row, ownColumns))),
   ];
 }

@@ -81,15 +81,21 @@ export async function loadTable<Options, Params>(
 ): Promise<{ table: ImportTable; isMapped: boolean }> {
   const subjectColumns = await loadColumns(context, definition, params);
   const location = locateTable(file, subjectColumns, definition.layouts ?? [], options);
-  const { mapping: recognizedMapping, duplicatedFields, rowNumber } = location.header;
+  const {
+    mapping: recognizedMapping,
+    duplicatedFields,
+    rowNumber: headerRowNumber,
+  } = location.header;
   const headers = listHeaders(location);
   const mapping = {
     ...omit(recognizedMapping, duplicatedFields),
     ...(await loadSavedMapping(context, definition.name, headers)),
     ...resolveMapping(options, headers),
   };
+  const { sheet, layoutName, columns } = location;
   const table = new ImportTable(
-    { ...location, delimiter: file.delimiter, headerRowNumber: rowNumber, headers, mapping },
+    // A spread would give each import's object a new V8 hidden class, and deoptimize every cell read.
+    { sheet, layoutName, columns, delimiter: file.delimiter, headerRowNumber, headers, mapping },
     options,
     new UnitResolver(await context.database.unit.findMany({ orderBy: { id: 'asc' } })),
     context.language
@@ -97,7 +103,7 @@ export async function loadTable<Options, Params>(
   if (table.rows.length > IMPORT_LIMITS.rowCount) throw createFileError('tooManyRows');
 
   const rowErrorCount = table.errors.length;
-  for (const { field, isRequired } of location.columns) {
+  for (const { field, isRequired } of columns) {
     const values = { column: table.getHeader(field) };
     if (duplicatedFields.includes(field) && !(field in mapping)) {
       table.addError(field, { key: 'importer.errors.duplicateColumn', values });

@@ -59,12 +59,8 @@ async function runAttempt<Payload, Prepared>(
   });
   await runInTransaction(context, async (transaction) => {
     const result = await steps.commit(transaction, prepared, payload);
-    // Prisma refuses undefined values, which JSON omits.
-    const data = {
-      status: 'succeeded',
-      progress: 1,
-      result: JSON.parse(JSON.stringify(result)),
-    } as const;
+    // With `toJSON`, Prisma does not check each value of `result`, or refuse the undefined ones.
+    const data = { status: 'succeeded', progress: 1, result: { toJSON: () => result } } as const;
     await transaction.database.job.update({ where, data, select: { id: true } });
   });
 }

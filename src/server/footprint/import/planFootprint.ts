@@ -49,7 +49,7 @@ export function planFootprint(
 ): FootprintPlan {
   const { footprintId, activities, files } = contents;
   const file = files.find(({ sha256 }) => sha256 === upload?.sha256) ?? upload;
-  const { activitiesByItem, importKeys, ...matches } = matchActivities(
+  const { activitiesByItem, importKeys, removedActivities, replacedFileNames } = matchActivities(
     table,
     items,
     contents,
@@ -87,13 +87,14 @@ export function planFootprint(
   }
   resolveQuantityBases(table, activitiesByItem, activitiesById);
   restateChildQuantities(activitiesById, storedById, table.units.byCode);
-  removeActivities(activitiesById, matches.removedActivities);
+  removeActivities(activitiesById, removedActivities);
   alignStages(activitiesById);
   assertActivityCount(activitiesById.size);
 
   const newFile = file === upload ? file : null;
   const plan: FootprintPlan = {
-    ...matches,
+    removedActivities,
+    replacedFileNames,
     footprintId,
     activitiesById,
     origins,
