@@ -76,8 +76,9 @@ export function sumInventoryEmissions(
     const groupProfile = createEmissionProfile();
     const rater = qualityIndex.getRater(group.ratingBasis);
     visitTerms(group, (recordId, quantity) => {
-      addToProfile(groupProfile, library.requireIntensity(recordId).profile, quantity);
-      addToQualitySums(qualitySums, rater.getRecordSums(recordId), quantity);
+      const recordSums = rater.getRecordSums(recordId);
+      addToProfile(groupProfile, recordSums.profile, quantity);
+      addToQualitySums(qualitySums, recordSums.qualitySums, quantity);
     });
     if (group.ratingBasis.dataSourceType === 'estimated') groupProfile.primaryWeight = 0;
     stages[group.stage] += groupProfile.total;

@@ -1,6 +1,7 @@
 import { memoize } from 'es-toolkit';
 import type { SiteInputs } from '~/domain/allocation/siteInputs';
 import type { CountedItem } from '~/domain/calculation/countedItems';
+import type { EmissionProfile } from '~/domain/calculation/intensity';
 import type { LibraryIndex } from '~/domain/calculation/LibraryIndex';
 import { getOrInsert } from '~/domain/collections';
 import {
@@ -29,11 +30,16 @@ export function getRatingBasis(library: LibraryIndex, { kind, input }: CountedIt
   return { dataSourceType, qualityScores, originCountryCode: origin || null, key };
 }
 
+/** What one unit of a coefficient, process or transport route adds to a result. */
+interface RecordSums {
+  profile: EmissionProfile;
+  qualitySums: QualitySums;
+}
+
 /** Rates the lines of all items that have the same scores and origin. */
 interface ItemRater {
   getLineQuality(coefficientId: string): LineQuality;
-  /** Per one unit of a coefficient, process or transport route. */
-  getRecordSums(recordId: string): QualitySums;
+  getRecordSums(recordId: string): RecordSums;
 }
 
 /** Rates the lines of one site and time range, and each distinct line and record only once. */
@@ -64,16 +70,17 @@ export class QualityIndex {
         : [originCountryCode];
       return rateLine(itemScores, coefficient, { timeRange: site.timeRange, countryCodes });
     });
-    const getRecordSums = memoize((recordId: string): QualitySums => {
+    const getRecordSums = memoize((recordId: string): RecordSums => {
       const { profile, coefficientQuantities } = library.requireIntensity(recordId);
       if (library.coefficients.has(recordId)) {
-        return convertToQualitySums(getLineQuality(recordId), profile.weight);
+        const qualitySums = convertToQualitySums(getLineQuality(recordId), profile.weight);
+        return { profile, qualitySums };
       }
-      const sums = createQualitySums();
+      const qualitySums = createQualitySums();
       for (const [coefficientId, quantity] of coefficientQuantities) {
-        addToQualitySums(sums, getRecordSums(coefficientId), quantity);
+        addToQualitySums(qualitySums, getRecordSums(coefficientId).qualitySums, quantity);
       }
-      return sums;
+      return { profile, qualitySums };
     });
     return { getLineQuality, getRecordSums };
   }

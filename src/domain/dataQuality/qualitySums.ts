@@ -8,9 +8,9 @@ const SUM_COUNT = 2 + INDICATOR_COUNT + PACT_INDICATORS.length;
 
 /**
  * The weight of some lines, then the weighted sums of their rating, five grades and three PACT
- * ratings. It is added up once per term, and an array keeps its numbers together in memory.
+ * ratings. It is added up once per term, and a typed array keeps its numbers together in memory.
  */
-export type QualitySums = number[];
+export type QualitySums = Float64Array;
 
 /** Weighted means over lines. */
 export interface MeanQuality {
@@ -21,7 +21,7 @@ export interface MeanQuality {
 }
 
 export function createQualitySums(): QualitySums {
-  return new Array(SUM_COUNT).fill(0);
+  return new Float64Array(SUM_COUNT);
 }
 
 export function convertToQualitySums(
@@ -34,7 +34,7 @@ export function convertToQualitySums(
     ...QUALITY_INDICATORS.map((indicator) => grades[indicator]),
     ...PACT_INDICATORS.map((indicator) => pact[indicator]),
   ];
-  return figures.map((figure) => figure * weight);
+  return new Float64Array(figures.map((figure) => figure * weight));
 }
 
 /** Adds `quantity` × `addend` to `sums` in place. */
