@@ -85,20 +85,23 @@ export async function updateRows<Table extends Prisma.ModelName>(
   companyId: string | null,
   rows: readonly (Partial<Row<Table>> & { id: string })[]
 ): Promise<void> {
-  const columns = listColumns(table, rows);
+  const ownedRows = rows.map((row) => ({ ...row, companyId }));
+  const columns = listColumns(table, ownedRows);
   const assignments = columns
     .filter((column) => ![...OWNERSHIP_COLUMNS, 'revision'].includes(column))
     .map((column) => `"${column}" = source."${column}"`);
   if (hasColumn(table, 'revision')) assignments.push('"revision" = target."revision" + 1');
+  // The owner is a join condition. As a filter, a company that is newer than PostgreSQL's statistics
+  // is estimated at one row, and then each of its rows is compared with each of `rows`.
   // All rows of a table without this column are the platform's.
-  const owner = hasColumn(table, 'companyId') ? 'target."companyId"' : 'NULL';
-  for (const statementRows of chunk(rows, ROWS_PER_STATEMENT)) {
+  const isOwned = hasColumn(table, 'companyId')
+    ? 'target."companyId" IS NOT DISTINCT FROM source."companyId"'
+    : companyId === null;
+  for (const statementRows of chunk(ownedRows, ROWS_PER_STATEMENT)) {
     await database.$executeRawUnsafe(
       `UPDATE "${table}" AS target SET ${assignments.join(', ')}
-       FROM ${buildRowSource(table)} AS source
-       WHERE target."id" = source."id" AND ${owner} IS NOT DISTINCT FROM $3::uuid`,
-      ...serializeRows(columns, statementRows),
-      companyId
+       FROM ${buildRowSource(table)} AS source WHERE target."id" = source."id" AND ${isOwned}`,
+      ...serializeRows(columns, statementRows)
     );
   }
 }
