@@ -11,21 +11,22 @@ import {
 } from '~/server/footprint/footprintService';
 import { planBatches } from '~/server/footprint/inputs/inputBatches';
 import { loadFootprintInputs } from '~/server/footprint/inputs/loadFootprintInputs';
-import { planReplacement, type ReplacementPlan } from './replacementPlan';
+import { listChangedDraftIds, planReplacement, type ReplacementPlan } from './replacementPlan';
 
 /** Through a library record or an emission source, the coefficient can reach any draft. */
-function findCandidateDrafts(
-  { database, companyId }: CompanyContext,
-  { filters, recordCounts }: ReplacementPlan
+async function findCandidateDrafts(
+  context: CompanyContext,
+  plan: ReplacementPlan
 ): Promise<FootprintRecord[]> {
-  const hasIndirectUse = Object.entries(recordCounts).some(
+  const { database, companyId } = context;
+  const hasIndirectUse = Object.entries(plan.recordCounts).some(
     ([target, count]) => target !== 'activity' && count > 0
   );
   return database.footprint.findMany({
     where: {
       companyId,
       status: 'draft',
-      ...(!hasIndirectUse && { activities: { some: filters.activity } }),
+      ...(!hasIndirectUse && { id: { in: await listChangedDraftIds(context, plan) } }),
     },
     include: FOOTPRINT_INCLUDE,
     orderBy: { id: 'asc' },

@@ -71,6 +71,15 @@ function buildTargetFilters(companyId: string, coefficientId: string): TargetFil
   };
 }
 
+/** As a subquery, PostgreSQL can repeat this for each footprint of a company that is new to it. */
+export async function listChangedDraftIds(
+  { database }: CompanyContext,
+  { filters }: ReplacementPlan
+): Promise<string[]> {
+  const groups = await database.activity.groupBy({ by: ['footprintId'], where: filters.activity });
+  return groups.map(({ footprintId }) => footprintId);
+}
+
 async function findViolation(
   context: CompanyContext,
   { original, replacement, recordCounts }: ReplacementPlan
