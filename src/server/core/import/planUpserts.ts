@@ -12,10 +12,10 @@ interface UpsertInput<Values, Existing> {
   /** Rows with one key and different values become separate records, instead of an error. */
   allowsSharedKeys?: boolean;
   /**
-   * A row whose key has no record left updates one of `records` that has the same value of this
-   * `getKey`, unless a row has that record's own key.
+   * A row whose key has no record left updates a record that has the same fallback key, unless a
+   * row has that record's own key.
    */
-  fallback?: { records: readonly Existing[]; getKey(record: NoInfer<Values | Existing>): unknown };
+  getFallbackKey?(record: NoInfer<Values | Existing>): unknown;
 }
 
 type DefinedValues<Values> = { [Field in keyof Values]: Exclude<Values[Field], undefined> };
@@ -88,16 +88,15 @@ function groupByKey<Values extends object, Existing>(
 
 /** Returns a function that removes and returns the fallback record of a row's values. */
 function createFallbackLookup<Values, Existing>(
-  { fallback, getKey }: UpsertInput<Values, Existing>,
+  { existing, getKey, getFallbackKey }: UpsertInput<Values, Existing>,
   groups: ReadonlyMap<string, unknown>
 ): (values: Values) => Existing | undefined {
-  if (!fallback) return () => undefined;
-  const getFallbackKey = (record: Values | Existing) => JSON.stringify(fallback.getKey(record));
+  if (!getFallbackKey) return () => undefined;
   const recordsByKey = groupIntoMap(
-    fallback.records.filter((record) => !groups.has(JSON.stringify(getKey(record)))),
-    getFallbackKey
+    existing.filter((record) => !groups.has(JSON.stringify(getKey(record)))),
+    (record) => JSON.stringify(getFallbackKey(record))
   );
-  return (values) => recordsByKey.get(getFallbackKey(values))?.shift();
+  return (values) => recordsByKey.get(JSON.stringify(getFallbackKey(values)))?.shift();
 }
 
 /**

@@ -38,15 +38,12 @@ export const registerImport: ImportDefinition<unknown, { carbonEmissionTaskId: s
       // A register has one row for each of several identical air conditioners.
       allowsSharedKeys: true,
       // A row that differs only in its category is a correction.
-      fallback: {
-        records: existing,
-        getKey: ({ sourceName, inventoryCategory, quantity, unit }) => [
-          sourceName,
-          isSiteOperation(inventoryCategory),
-          quantity,
-          unit,
-        ],
-      },
+      getFallbackKey: ({ sourceName, inventoryCategory, quantity, unit }) => [
+        sourceName,
+        isSiteOperation(inventoryCategory),
+        quantity,
+        unit,
+      ],
     });
     if (unpaired.length > 0 && !isRouteAllowed(context.actor, registerRowRoutes.delete)) {
       throw new ForbiddenError(`import would delete register rows: rowCount=${unpaired.length}`);
