@@ -104,7 +104,7 @@ export class FootprintCalculator {
     return `${outputQuantity}:${this.getDependencySerializer(library)(referencedIds)}`;
   }
 
-  /** Returns the sums of `calculate`, from what `buildActivityInventory` has returned. */
+  /** Returns the same sums as `calculate`, with `activityInventory` in place of the activities. */
   calculateSums(parameters: FootprintParameters, activityInventory: Inventory): FootprintSums {
     return this.sumItems(parameters, activityInventory, this.allocateSources(parameters));
   }
@@ -127,6 +127,7 @@ export class FootprintCalculator {
       }));
   }
 
+  /** Also adds the problems with the company's own products to the results of `items`. */
   private buildItemInventory(
     { scope, product }: FootprintParameters,
     items: readonly CountedItem[]

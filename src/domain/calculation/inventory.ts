@@ -6,11 +6,11 @@ import { type CountedItem, getItemReference } from './countedItems';
 import type { LibraryIndex } from './LibraryIndex';
 import type { Problem } from './problems';
 
-/** The counted terms of the items that have the same stage and are rated alike. */
+/** The counted terms of the items that have the same `stage` and `ratingBasis.key`. */
 export interface TermGroup {
   stage: Stage;
   ratingBasis: RatingBasis;
-  /** These two have one element per term. */
+  /** Parallel arrays with one element per term, because inventories are kept in memory. */
   recordIds: string[];
   quantities: number[];
 }
@@ -68,6 +68,8 @@ export function visitTerms(
   visitTerm: (recordId: string, quantity: number) => void
 ): void {
   recordIds.forEach((recordId, index) => {
-    visitTerm(recordId, quantities[index] ?? Number.NaN);
+    const quantity = quantities[index];
+    if (quantity === undefined) throw new Error(`term has no quantity: recordId=${recordId}`);
+    visitTerm(recordId, quantity);
   });
 }

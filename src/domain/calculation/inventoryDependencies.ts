@@ -7,7 +7,8 @@ import { isProblem } from './problems';
 
 /**
  * Returns a function that serializes everything that the inventory of some activities takes from
- * `library`, given the ids that they refer to. The records' emissions are not part of it.
+ * `library`, given the ids that they refer to. A record's value is not part of it, unless the
+ * record is one of the company's own products.
  */
 export function createDependencySerializer(library: LibraryIndex): (ids: ReferencedIds) => string {
   const unitsText = JSON.stringify([...library.units.values()]);
@@ -28,9 +29,7 @@ export function createDependencySerializer(library: LibraryIndex): (ids: Referen
     const rawMaterial = library.rawMaterials.get(id);
     return rawMaterial ? serializeRawMaterial(rawMaterial) : serializeIntensity(id);
   });
-  return (ids) =>
-    unitsText +
-    Object.values(ids)
-      .map((list) => list.map(serializeRecord))
-      .join();
+  const serializeRecords = (ids: string[]) => ids.map(serializeRecord).join();
+  return (referencedIds) =>
+    [unitsText, ...Object.values(referencedIds).map(serializeRecords)].join();
 }

@@ -1,26 +1,15 @@
-import { Readable } from 'node:stream';
 import { setImmediate as yieldToEventLoop } from 'node:timers/promises';
 import { chunk } from 'es-toolkit';
 import type { CalculatedFootprint } from '~/domain/calculation/calculateFootprint';
 import type { CompanyContext } from '~/server/core/context';
-import { type FootprintState, planBatches } from '~/server/footprint/inputs/inputBatches';
 import {
-  type LoadedCalculator,
-  loadFootprintCalculator,
-} from '~/server/footprint/results/calculatedFootprint';
+  type FootprintState,
+  mapBatches,
+  planBatches,
+} from '~/server/footprint/inputs/inputBatches';
+import { loadFootprintCalculator } from '~/server/footprint/results/calculatedFootprint';
 
 const FOOTPRINTS_PER_CALCULATION = 20;
-
-/** A stream reads ahead, so PostgreSQL loads the next batch while the caller calculates one. */
-function prefetchBatches(
-  context: CompanyContext,
-  batches: readonly string[][]
-): AsyncIterable<{ batch: string[]; calculate: LoadedCalculator }> {
-  return Readable.from(batches).map(async (batch: string[]) => ({
-    batch,
-    calculate: await loadFootprintCalculator(context, batch),
-  }));
-}
 
 /** Adds its inputs and calculation to each entry, with only a few in memory at a time. */
 export async function* loadFootprintBatches<T extends { record: FootprintState }>(
@@ -32,7 +21,11 @@ export async function* loadFootprintBatches<T extends { record: FootprintState }
     context,
     entries.map(({ record }) => record)
   );
-  for await (const { batch, calculate } of prefetchBatches(context, batches)) {
+  const loadedBatches = mapBatches(batches, async (batch) => ({
+    batch,
+    calculate: await loadFootprintCalculator(context, batch),
+  }));
+  for await (const { batch, calculate } of loadedBatches) {
     for (const footprintIds of chunk(batch, FOOTPRINTS_PER_CALCULATION)) {
       yield footprintIds.flatMap((id) => {
         const entry = entriesById.get(id);

@@ -1,4 +1,4 @@
-import { forEachAsync, mapValues, orderBy, sumBy } from 'es-toolkit';
+import { mapValues, orderBy, sumBy } from 'es-toolkit';
 import {
   createLibraryIndexer,
   listSourceRows,
@@ -21,7 +21,7 @@ import type { CompanyContext } from '~/server/core/context';
 import { selectRows } from '~/server/core/database/bulk';
 import { buildPageArguments } from '~/server/core/database/lists';
 import {
-  BATCH_CONCURRENCY,
+  mapBatches,
   planBatches,
   REQUEST_ROW_BUDGET,
 } from '~/server/footprint/inputs/inputBatches';
@@ -42,7 +42,7 @@ export const REFRESH_SOURCE_TOTALS_TASK: RecalculationTask<InventoryScope> = {
   name: 'refreshSourceTotals',
 };
 
-/** Takes a batch's summaries and source totals together, so that its rows are read only once. */
+/** Recalculates a batch's summaries and source totals in one pass, so its rows are read once. */
 export async function refreshSourceAnalysis(
   context: CompanyContext,
   scope: InventoryScope
@@ -50,18 +50,15 @@ export async function refreshSourceAnalysis(
   const records = await listInventoryFootprints(context, scope);
   const recordsById = indexById(records);
   const { batches } = await planBatches(context, records);
-  await forEachAsync(
-    batches,
-    async (footprintIds) => {
-      await getSummariesWithinBudget(context, footprintIds, Number.POSITIVE_INFINITY);
-      const batchRecords = footprintIds.flatMap((id) => recordsById.get(id) ?? []);
-      await refreshSourceTotals(
-        context,
-        batchRecords.map((record) => ({ record }))
-      );
-    },
-    { concurrency: BATCH_CONCURRENCY }
-  );
+  const footprintCounts = mapBatches(batches, async (footprintIds) => {
+    await getSummariesWithinBudget(context, footprintIds, Number.POSITIVE_INFINITY);
+    const batchRecords = footprintIds.flatMap((id) => recordsById.get(id) ?? []);
+    await refreshSourceTotals(context, batchRecords);
+    return batchRecords.length;
+  });
+  for await (const footprintCount of footprintCounts) {
+    context.logger.debug({ footprintCount }, 'source totals refreshed');
+  }
 }
 
 /** Returns null while the worker recalculates what exceeds `rowBudget`. */

@@ -90,8 +90,9 @@ export async function visitSourceTotals<Entry extends FootprintEntry>(
 
 export async function refreshSourceTotals(
   context: CompanyContext,
-  footprints: readonly FootprintEntry[]
+  records: readonly FootprintState[]
 ): Promise<void> {
+  const footprints = records.map((record) => ({ record }));
   const plan = await planSourceTotals(context, footprints);
   await visitSourceTotals(context, { ...plan, currentFootprints: [] }, noop);
 }

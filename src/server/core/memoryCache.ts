@@ -11,7 +11,7 @@ export interface MemoryCache<Value> {
   set(key: string, value: Value): void;
 }
 
-/** All caches of a process share one size limit, and drop their least recently used entries. */
+/** The caches from this function share one size limit, and drop their least recently used entries. */
 export function createMemoryCache<Value extends object>(
   name: string,
   estimateBytes: (value: Value) => number

@@ -76,6 +76,18 @@ export async function insertRows<Table extends Prisma.ModelName>(
 }
 
 /**
+ * Compares `target` with `source`, not with a constant. Without planner statistics for `companyId`,
+ * PostgreSQL estimates a constant at one row, and then compares all pairs of rows.
+ */
+function buildOwnerCondition(table: Prisma.ModelName, companyId: string | null): string {
+  if (hasColumn(table, 'companyId')) {
+    return 'target."companyId" IS NOT DISTINCT FROM source."companyId"';
+  }
+  // All rows of such a table are the platform's.
+  return companyId === null ? 'TRUE' : 'FALSE';
+}
+
+/**
  * Updates, by `id`, rows that `companyId` owns, and increments their `revision` if they have one.
  * Every row must set the same columns, because an omitted value is written as null.
  */
@@ -91,16 +103,12 @@ export async function updateRows<Table extends Prisma.ModelName>(
     .filter((column) => ![...OWNERSHIP_COLUMNS, 'revision'].includes(column))
     .map((column) => `"${column}" = source."${column}"`);
   if (hasColumn(table, 'revision')) assignments.push('"revision" = target."revision" + 1');
-  // The owner is a join condition. As a filter, a company that is newer than PostgreSQL's statistics
-  // is estimated at one row, and then each of its rows is compared with each of `rows`.
-  // All rows of a table without this column are the platform's.
-  const isOwned = hasColumn(table, 'companyId')
-    ? 'target."companyId" IS NOT DISTINCT FROM source."companyId"'
-    : companyId === null;
+  const ownerCondition = buildOwnerCondition(table, companyId);
   for (const statementRows of chunk(ownedRows, ROWS_PER_STATEMENT)) {
     await database.$executeRawUnsafe(
       `UPDATE "${table}" AS target SET ${assignments.join(', ')}
-       FROM ${buildRowSource(table)} AS source WHERE target."id" = source."id" AND ${isOwned}`,
+       FROM ${buildRowSource(table)} AS source
+       WHERE target."id" = source."id" AND ${ownerCondition}`,
       ...serializeRows(columns, statementRows)
     );
   }

@@ -215,6 +215,11 @@ describe('the job fails for', () => {
         ),
     ],
     [
+      'a stray cell with a lower-case address',
+      'tooManyColumns',
+      () => createEditedSheet('</sheetData>', '<row r="50"><c r="zzzzzz50"><v>1</v></c></row>$&'),
+    ],
+    [
       'a stray cell that spans 20 million cells',
       'fileTooComplex',
       () =>

@@ -3,7 +3,7 @@ import { range } from 'es-toolkit';
 import { getResult } from '~/server/testing/footprints';
 import { createActivities, createFootprint } from '~/server/testing/records';
 import { setUpTestApp } from '~/server/testing/testApp';
-import { planBatches } from './inputBatches';
+import { mapBatches, planBatches } from './inputBatches';
 
 const app = setUpTestApp();
 let context;
@@ -22,6 +22,26 @@ beforeAll(async () => {
 async function listBatchSizes(footprints) {
   return (await planBatches(context, footprints)).batches.map(({ length }) => length);
 }
+
+describe('mapBatches', () => {
+  const batches = [['a'], ['b'], ['c']];
+
+  test('yields the results in the order of the batches', async () => {
+    const results = [];
+
+    for await (const result of mapBatches(batches, async ([id]) => id)) results.push(result);
+
+    expect(results).toEqual(['a', 'b', 'c']);
+  });
+
+  test('starts no further batch after a failure', async () => {
+    const processBatch = jest.fn().mockRejectedValue(new Error('batch failed'));
+
+    await expect(mapBatches(batches, processBatch).next()).rejects.toThrow('batch failed');
+
+    expect(processBatch).not.toHaveBeenCalledWith(['c']);
+  });
+});
 
 describe('cached drafts of 40,000 rows', () => {
   test('form one batch', async () => {

@@ -1,3 +1,4 @@
+import { noop } from 'es-toolkit';
 import type { CompanyContext } from '~/server/core/context';
 import type { Footprint } from '~/server/core/database/client';
 import { countActivities } from './activityRows';
@@ -5,8 +6,6 @@ import { type FootprintRevision, getCachedActivities } from './loadActivityInput
 
 /** Bounds the memory of company-wide work, and the time for which it blocks other requests. */
 const MAX_ROWS_PER_BATCH = 20_000;
-/** PostgreSQL reads one batch while this process calculates another. */
-export const BATCH_CONCURRENCY = 2;
 /** A snapshot also holds its own library, results and study, which count as this many rows. */
 const SNAPSHOT_OVERHEAD_ROW_COUNT = 1000;
 
@@ -53,4 +52,23 @@ export async function planBatches(
     plan.rowCount += readRowCount;
   }
   return plan;
+}
+
+/**
+ * Yields the result of `processBatch` for each of `batches`, in order, until one fails. Two run at a
+ * time, so that PostgreSQL reads one while this process calculates the other.
+ */
+export async function* mapBatches<Result>(
+  batches: readonly string[][],
+  processBatch: (footprintIds: string[]) => Promise<Result>
+): AsyncGenerator<Result> {
+  let previousResult: Promise<Result> | undefined;
+  for (const batch of batches) {
+    const result = processBatch(batch);
+    // It can reject before it is awaited, which must not count as an unhandled rejection.
+    result.catch(noop);
+    if (previousResult) yield await previousResult;
+    previousResult = result;
+  }
+  if (previousResult) yield await previousResult;
 }

@@ -9,7 +9,7 @@ import { requireRecord } from '~/server/core/database/records';
 import { loadFootprintInputs } from '../inputs/loadFootprintInputs';
 import { loadSnapshotContents } from '../snapshots/snapshotService';
 
-export type LoadedCalculator = (footprintId: string) => CalculatedFootprint | undefined;
+type LoadedCalculator = (footprintId: string) => CalculatedFootprint | undefined;
 
 async function loadDraftCalculator(
   context: CompanyContext,

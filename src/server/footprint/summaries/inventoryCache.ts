@@ -10,6 +10,7 @@ import type { FootprintRevision } from '../inputs/loadActivityInputs';
 
 const MAX_CACHED_MB = 40;
 const BYTES_PER_ENTRY = 1000;
+const BYTES_PER_TERM_GROUP = 400;
 const BYTES_PER_TERM = 25;
 const BYTES_PER_REFERENCED_ID = 25;
 const BYTES_PER_PROBLEM = 200;
@@ -24,6 +25,7 @@ interface CacheEntry {
 function estimateBytes({ inventory, referencedIds }: CacheEntry): number {
   return (
     BYTES_PER_ENTRY +
+    inventory.termGroups.length * BYTES_PER_TERM_GROUP +
     sumBy(inventory.termGroups, ({ recordIds }) => recordIds.length) * BYTES_PER_TERM +
     sumBy(Object.values(referencedIds), ({ length }) => length) * BYTES_PER_REFERENCED_ID +
     inventory.problems.length * BYTES_PER_PROBLEM
@@ -36,11 +38,6 @@ const entries = new LRUCache<string, CacheEntry>({
   sizeCalculation: estimateBytes,
 });
 
-function getEntry({ id, dataRevision }: FootprintRevision): CacheEntry | undefined {
-  const entry = entries.get(id);
-  return entry?.dataRevision === dataRevision ? entry : undefined;
-}
-
 function hashDependencies(
   calculator: FootprintCalculator,
   parameters: FootprintParameters,
@@ -49,22 +46,28 @@ function hashDependencies(
   return hash('sha256', calculator.serializeInventoryDependencies(parameters, referencedIds));
 }
 
-/** Returns the ids that the footprint's activities refer to, if their inventory is cached. */
-export function getCachedReferencedIds(footprint: FootprintRevision): ReferencedIds | undefined {
-  return getEntry(footprint)?.referencedIds;
+/** Returns, by footprint id, the entries that have their footprint's `dataRevision`. */
+export function getCacheEntries(footprints: readonly FootprintRevision[]): Map<string, CacheEntry> {
+  const entriesById = new Map<string, CacheEntry>();
+  for (const { id, dataRevision } of footprints) {
+    const entry = entries.get(id);
+    if (entry?.dataRevision === dataRevision) entriesById.set(id, entry);
+  }
+  return entriesById;
 }
 
-/** Returns the inventory of the footprint's activities, unless something that it depends on has changed. */
-export function getCachedInventory(
+/** Returns the entry's inventory. Evicts it instead if `dataRevision` or `dependencyHash` differs. */
+export function revalidateEntry(
   calculator: FootprintCalculator,
-  footprint: FootprintRevision,
-  parameters: FootprintParameters
+  { id, dataRevision }: FootprintRevision,
+  parameters: FootprintParameters,
+  entry: CacheEntry
 ): Inventory | undefined {
-  const entry = getEntry(footprint);
-  if (!entry) return undefined;
-  const dependencyHash = hashDependencies(calculator, parameters, entry.referencedIds);
-  if (dependencyHash === entry.dependencyHash) return entry.inventory;
-  entries.delete(footprint.id);
+  const isValid =
+    entry.dataRevision === dataRevision &&
+    entry.dependencyHash === hashDependencies(calculator, parameters, entry.referencedIds);
+  if (isValid) return entry.inventory;
+  entries.delete(id);
   return undefined;
 }
 

@@ -15,7 +15,7 @@ import {
   loadFootprintInputs,
   loadFootprintParameters,
 } from '../inputs/loadFootprintInputs';
-import { cacheInventory, getCachedInventory, getCachedReferencedIds } from './inventoryCache';
+import { cacheInventory, getCacheEntries, revalidateEntry } from './inventoryCache';
 import { saveCachedResults } from './storedSummaries';
 
 /** Returns the inventory of a footprint's activities, or undefined to leave its summary stale. */
@@ -79,16 +79,16 @@ export async function recalculateFromInventories(
   context: CompanyContext,
   footprints: readonly FootprintRevision[]
 ): Promise<FootprintSummary[]> {
-  const cachedFootprints = footprints.flatMap((footprint) => {
-    const referencedIds = getCachedReferencedIds(footprint);
-    return referencedIds ? { id: footprint.id, referencedIds } : [];
-  });
-  if (cachedFootprints.length === 0) return [];
+  // Read once, because the library is loaded for these entries, not for ones that replace them.
+  const entriesById = getCacheEntries(footprints);
+  if (entriesById.size === 0) return [];
 
-  const batch = await loadFootprintParameters(
-    context,
-    cachedFootprints.map(({ id }) => id),
-    mergeReferencedIds(cachedFootprints.map(({ referencedIds }) => referencedIds))
+  const referencedIds = mergeReferencedIds(
+    Array.from(entriesById.values(), (entry) => entry.referencedIds)
   );
-  return recalculateBatch(context, batch, getCachedInventory);
+  const batch = await loadFootprintParameters(context, [...entriesById.keys()], referencedIds);
+  return recalculateBatch(context, batch, (calculator, footprint, parameters) => {
+    const entry = entriesById.get(footprint.id);
+    return entry && revalidateEntry(calculator, footprint, parameters, entry);
+  });
 }

@@ -51,7 +51,7 @@ describe('a cached summary', () => {
     expect(summaries.get(footprint.id).totalKgCo2e).toBe(15);
   });
 
-  test('takes nothing from a transaction that was rolled back', async () => {
+  test('caches no inventory from a transaction that was rolled back', async () => {
     const rollback = runInTransaction(await manager.createContext(), async (transaction) => {
       const { database } = transaction;
       const { id } = footprint;

@@ -1,4 +1,4 @@
-import { flatMapAsync, pick } from 'es-toolkit';
+import { chunk, pick } from 'es-toolkit';
 import type { CalculatedFootprint } from '~/domain/calculation/calculateFootprint';
 import { getOrInsert } from '~/domain/collections';
 import type { CompanyContext } from '~/server/core/context';
@@ -6,8 +6,8 @@ import { insertRows } from '~/server/core/database/bulk';
 import type { FootprintSummary, Prisma } from '~/server/core/database/client';
 import { isInTransaction } from '~/server/core/database/transaction';
 import {
-  BATCH_CONCURRENCY,
   type FootprintState,
+  mapBatches,
   planBatches,
   REQUEST_ROW_BUDGET,
 } from '../inputs/inputBatches';
@@ -28,6 +28,9 @@ import {
 
 export const REFRESH_SUMMARIES_TASK: RecalculationTask = { name: 'refreshSummaries' };
 
+/** Bounds the time for which a recalculation blocks other requests. */
+const INVENTORIES_PER_BATCH = 1000;
+
 /** By the stale footprints with their revisions, so a request never joins one that predates its edit. */
 const runningRecalculations = new Map<string, Promise<FootprintSummary[]>>();
 
@@ -47,18 +50,19 @@ async function recalculateWithinBudget(
   footprints: readonly FootprintState[],
   rowBudget: number
 ): Promise<FootprintSummary[]> {
-  const rows = await recalculateFromInventories(context, footprints);
+  const rows: FootprintSummary[] = [];
+  for (const batch of chunk(footprints, INVENTORIES_PER_BATCH)) {
+    rows.push(...(await recalculateFromInventories(context, batch)));
+  }
+
   const currentIds = new Set(rows.map(({ footprintId }) => footprintId));
   const remainingFootprints = footprints.filter(({ id }) => !currentIds.has(id));
   const { batches, rowCount } = await planBatches(context, remainingFootprints);
   if (rowCount > rowBudget) return rows;
 
-  const remainingRows = await flatMapAsync(
-    batches,
-    (batch) => recalculateFromActivities(context, batch),
-    { concurrency: BATCH_CONCURRENCY }
-  );
-  return [...rows, ...remainingRows];
+  const results = mapBatches(batches, (batch) => recalculateFromActivities(context, batch));
+  for await (const batchRows of results) rows.push(...batchRows);
+  return rows;
 }
 
 /** After a library edit, all of a company's users find the same summaries stale at once. */
@@ -79,7 +83,7 @@ function shareRecalculation(
 
 /**
  * Returns the current summary of each footprint, by footprint id. It never returns a stale one. If
- * the stale ones exceed `rowBudget`, they are absent.
+ * the stale ones without a cached inventory exceed `rowBudget`, those are absent.
  */
 export async function getSummariesWithinBudget(
   context: CompanyContext,

@@ -8,7 +8,7 @@ import { NEXT_REVISION } from '~/server/core/database/records';
 import { runInTransaction } from '~/server/core/database/transaction';
 import { ForbiddenError } from '~/server/core/errors';
 import { updateDeletedActivities } from './deletedActivities';
-import { listChangedDraftIds, planReplacement, type ReplacementPlan } from './replacementPlan';
+import { listAffectedDraftIds, planReplacement, type ReplacementPlan } from './replacementPlan';
 
 const EDIT_ACCESS: Record<ReplacementTarget, Route['access']> = {
   activity: 'product_all',
@@ -38,13 +38,13 @@ async function updateActivities(
 ): Promise<ChangedRecords['activity']> {
   const { database, companyId } = transaction;
   const { filters, replacement } = plan;
-  const changedIds = await listChangedDraftIds(transaction, plan);
+  const affectedIds = await listAffectedDraftIds(transaction, plan);
   // As in `editDraft`, this invalidates the cached results and locks the drafts against submission.
   const drafts = await database.footprint.updateManyAndReturn({
     where: {
       companyId,
       status: 'draft',
-      OR: [{ id: { in: changedIds } }, { deletions: { some: {} } }],
+      OR: [{ id: { in: affectedIds } }, { deletions: { some: {} } }],
     },
     data: { dataRevision: { increment: 1 } },
     select: { id: true },

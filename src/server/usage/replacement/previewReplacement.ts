@@ -11,7 +11,7 @@ import {
 } from '~/server/footprint/footprintService';
 import { planBatches } from '~/server/footprint/inputs/inputBatches';
 import { loadFootprintInputs } from '~/server/footprint/inputs/loadFootprintInputs';
-import { listChangedDraftIds, planReplacement, type ReplacementPlan } from './replacementPlan';
+import { listAffectedDraftIds, planReplacement, type ReplacementPlan } from './replacementPlan';
 
 /** Through a library record or an emission source, the coefficient can reach any draft. */
 async function findCandidateDrafts(
@@ -26,7 +26,7 @@ async function findCandidateDrafts(
     where: {
       companyId,
       status: 'draft',
-      ...(!hasIndirectUse && { id: { in: await listChangedDraftIds(context, plan) } }),
+      ...(!hasIndirectUse && { id: { in: await listAffectedDraftIds(context, plan) } }),
     },
     include: FOOTPRINT_INCLUDE,
     orderBy: { id: 'asc' },

@@ -71,8 +71,11 @@ function buildTargetFilters(companyId: string, coefficientId: string): TargetFil
   };
 }
 
-/** As a subquery, PostgreSQL can repeat this for each footprint of a company that is new to it. */
-export async function listChangedDraftIds(
+/**
+ * Returns the drafts that have an activity to change. It is a separate query, because without
+ * planner statistics for `companyId`, PostgreSQL repeats a subquery for each footprint.
+ */
+export async function listAffectedDraftIds(
   { database }: CompanyContext,
   { filters }: ReplacementPlan
 ): Promise<string[]> {

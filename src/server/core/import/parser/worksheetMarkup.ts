@@ -11,10 +11,9 @@ const BUILT_IN_PERCENT_FORMATS = [
   ['10', '0.00%'],
 ] as const;
 
-/** Matches the start tag of a cell that has content, and captures its column and row. */
-const CELL_ADDRESS_PATTERN =
-  /<(?:\w+:)?c\s(?=[^<>]*?\br\s*=\s*["']([A-Z]+)(\d+))[^<>]*[^<>/]>(?!<\/)/g;
-/** Captures the attributes of such a cell, unless it is a shared string and so has no number format. */
+/** Matches the start tag of a cell that has content, and captures its attributes. */
+const CELL_PATTERN = /<(?:\w+:)?c\s([^<>]*[^<>/])>(?!<\/)/g;
+/** The same without shared strings, which are most cells and have no number format. */
 const VALUE_CELL_PATTERN = /<(?:\w+:)?c\s(?![^<>]*\bt="s")([^<>]*[^<>/])>(?!<\/)/g;
 const UNCALCULATED_FORMULA_PATTERN =
   /<c ([^<>]*)><f[^<>]*>[^<]*(?:<\/f>)?(?:<v ?\/>|<v><\/v>)?<\/c>/g;
@@ -35,19 +34,13 @@ function getAttribute(tag: string, name: string): string {
   return getAttributePattern(name).exec(tag)?.[1] ?? '';
 }
 
-/** Returns 1 for A, and 27 for AA. */
-function parseColumnNumber(letters: string): number {
-  let columnNumber = 0;
-  for (const letter of letters) columnNumber = columnNumber * 26 + letter.charCodeAt(0) - 64;
-  return columnNumber;
-}
-
 function parseAddress(address: string): { rowIndex: number; columnIndex: number } {
   const digitIndex = address.search(/\d/);
-  return {
-    rowIndex: Number(address.slice(digitIndex)) - 1,
-    columnIndex: parseColumnNumber(address.slice(0, digitIndex)) - 1,
-  };
+  let columnNumber = 0;
+  for (let index = 0; index < digitIndex; index += 1) {
+    columnNumber = columnNumber * 26 + address.charCodeAt(index) - 64;
+  }
+  return { rowIndex: Number(address.slice(digitIndex)) - 1, columnIndex: columnNumber - 1 };
 }
 
 /** Returns the XML of each worksheet, in the workbook's order. */
@@ -80,9 +73,10 @@ export function listNumberFormats(stylesXml: string): string[] {
 
 export function measureWorksheet(xml: string): { rowCount: number; columnCount: number } {
   const size = { rowCount: 0, columnCount: 0 };
-  for (const [, letters = '', digits] of xml.matchAll(CELL_ADDRESS_PATTERN)) {
-    size.rowCount = Math.max(size.rowCount, Number(digits));
-    size.columnCount = Math.max(size.columnCount, parseColumnNumber(letters));
+  for (const [, tag = ''] of xml.matchAll(CELL_PATTERN)) {
+    const { rowIndex, columnIndex } = parseAddress(getAttribute(tag, 'r'));
+    size.rowCount = Math.max(size.rowCount, rowIndex + 1);
+    size.columnCount = Math.max(size.columnCount, columnIndex + 1);
   }
   return size;
 }
