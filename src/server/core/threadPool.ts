@@ -35,6 +35,8 @@ export function createThreadPool<Request, Result>({
       new Piscina({
         filename,
         execArgv: [],
+        // An idle thread would otherwise block its event loop, and never release its heap.
+        atomics: 'disabled',
         minThreads: minThreadCount,
         maxThreads: MAX_THREAD_COUNT,
         idleTimeout: IDLE_TIMEOUT_MS,
