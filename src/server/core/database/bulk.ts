@@ -1,10 +1,11 @@
-import { chunk, partition, pick } from 'es-toolkit';
+import { setImmediate as yieldToEventLoop } from 'node:timers/promises';
+import { chunk, noop, partition, pick } from 'es-toolkit';
 import { type Database, Prisma } from './client';
 
 // Prisma converts values one at a time, which takes seconds for 50,000 rows. The writes here pass
 // the rows as one JSON text instead, and PostgreSQL does the conversion.
 
-const ROWS_PER_STATEMENT = 10_000;
+const ROWS_PER_STATEMENT = 1000;
 const OWNERSHIP_COLUMNS = ['id', 'companyId'];
 
 type Row<Table extends Prisma.ModelName> = Prisma.TypeMap['model'][Table]['payload']['scalars'];
@@ -42,9 +43,38 @@ function serializeRows(
   ];
 }
 
+/**
+ * Runs one statement for each chunk of `rows`, in order. Each is serialized and sent while
+ * PostgreSQL runs the one before it. After a failure, none is started or left running.
+ */
+async function writeChunks<Values>(
+  rows: readonly Values[],
+  runStatement: (statementRows: Values[]) => Promise<unknown>
+): Promise<void> {
+  let previousStatement: Promise<unknown> | undefined;
+  for (const statementRows of chunk(rows, ROWS_PER_STATEMENT)) {
+    const statement = runStatement(statementRows);
+    // Prisma sends a query once it has a handler, and queues it if another starts in the same tick.
+    const settlement = statement.catch(noop);
+    try {
+      await (previousStatement ?? yieldToEventLoop());
+    } catch (error) {
+      await settlement;
+      throw error;
+    }
+    previousStatement = statement;
+  }
+  await previousStatement;
+}
+
 /** Reads the parameters `$1` and `$2`, which come from `serializeRows`. */
 function buildRowSource(table: Prisma.ModelName): string {
   return `json_populate_recordset(json_populate_record(NULL::"${table}", $1::json), $2::json)`;
+}
+
+/** Until the transaction ends. By default, each row's foreign key check scans a small table whole. */
+async function preferIndexScans(database: Database): Promise<void> {
+  await database.$executeRaw`SELECT set_config('random_page_cost', '1.1', true)`;
 }
 
 /**
@@ -66,13 +96,14 @@ export async function insertRows<Table extends Prisma.ModelName>(
     ? `ON CONFLICT (${upsertKey.map(quoteName)}) DO UPDATE SET ${assignments}`
     : '';
   const columnList = columns.map(quoteName).join(', ');
-  for (const statementRows of chunk(rows, ROWS_PER_STATEMENT)) {
-    await database.$executeRawUnsafe(
+  if (rows.length > ROWS_PER_STATEMENT) await preferIndexScans(database);
+  await writeChunks(rows, (statementRows) =>
+    database.$executeRawUnsafe(
       `INSERT INTO "${table}" (${columnList})
        SELECT ${columnList} FROM ${buildRowSource(table)} ${conflictClause}`,
       ...serializeRows(columns, statementRows)
-    );
-  }
+    )
+  );
 }
 
 /**
@@ -104,14 +135,14 @@ export async function updateRows<Table extends Prisma.ModelName>(
     .map((column) => `"${column}" = source."${column}"`);
   if (hasColumn(table, 'revision')) assignments.push('"revision" = target."revision" + 1');
   const ownerCondition = buildOwnerCondition(table, companyId);
-  for (const statementRows of chunk(ownedRows, ROWS_PER_STATEMENT)) {
-    await database.$executeRawUnsafe(
+  await writeChunks(ownedRows, (statementRows) =>
+    database.$executeRawUnsafe(
       `UPDATE "${table}" AS target SET ${assignments.join(', ')}
        FROM ${buildRowSource(table)} AS source
        WHERE target."id" = source."id" AND ${ownerCondition}`,
       ...serializeRows(columns, statementRows)
-    );
-  }
+    )
+  );
 }
 
 interface RowSelection<Table extends Prisma.ModelName, Column> {
