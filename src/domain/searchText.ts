@@ -1,8 +1,11 @@
+const PRINTABLE_ASCII_PATTERN = /^[ -~]*$/;
+
 /**
  * Folds the differences that a search ignores: letter case, character width, Unicode compatibility
  * characters, and the variant characters 台/臺 and 銹/鏽.
  */
 export function normalizeSearchText(text: string): string {
+  if (PRINTABLE_ASCII_PATTERN.test(text)) return text.toLowerCase();
   return text.normalize('NFKC').toLowerCase().replaceAll('台', '臺').replaceAll('銹', '鏽');
 }
 

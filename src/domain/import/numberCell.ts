@@ -10,6 +10,7 @@ export interface NumberReadings extends Record<DecimalSeparator, number | null> 
 }
 
 const NUMBER_AND_SUFFIX_PATTERN = /^([+-]?[.,]?\d(?:[\d.,' ]*\d)?\.?(?:e[+-]?\d+)?)\s*(\D.*)?$/i;
+const LEADING_LETTER_PATTERN = /^\p{L}/u;
 const NUMBER_PATTERNS = {
   point: /^[+-]?([1-9]\d{0,2}([,' ]\d{3})+|\d*)(\.\d*)?(e[+-]?\d+)?$/i,
   comma: /^[+-]?([1-9]\d{0,2}([.' ]\d{3})+(?!e)|\d*)(,\d*)?(e[+-]?\d+)?$/i,
@@ -27,6 +28,7 @@ export function parseNumberCell(cell: Cell): NumberReadings | null {
   if (typeof cell === 'number' || /^\d+$/.test(cell)) {
     return { point: Number(cell), comma: Number(cell), suffix: '' };
   }
+  if (LEADING_LETTER_PATTERN.test(cell)) return null;
 
   const text = normalizeCellText(cell).replaceAll('−', '-').replaceAll('’', "'");
   const [, digits, suffix = ''] = NUMBER_AND_SUFFIX_PATTERN.exec(text) ?? [];

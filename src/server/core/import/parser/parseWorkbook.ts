@@ -1,4 +1,4 @@
-import { text as readText } from 'node:stream/consumers';
+import { buffer as readBuffer } from 'node:stream/consumers';
 import { finished } from 'node:stream/promises';
 import readExcelFile from 'read-excel-file/node';
 import { fromBufferPromise as openZipFile } from 'yauzl';
@@ -27,7 +27,8 @@ async function unpackWorkbook(bytes: Buffer, maxUnpackedMb: number): Promise<Map
     unpackedBytes += entry.uncompressedSize;
     if (unpackedBytes > maxUnpackedMb * BYTES_PER_MB) throw new FileError('unpackedTooLarge');
     const stream = await zipFile.openReadStreamPromise(entry);
-    if (/\.(xml|rels)$/.test(entry.fileName)) xmlByPath.set(entry.fileName, await readText(stream));
+    if (/\.(xml|rels)$/.test(entry.fileName))
+      xmlByPath.set(entry.fileName, String(await readBuffer(stream)));
     else await finished(stream.resume());
   }
   return xmlByPath;

@@ -11,9 +11,10 @@ const BUILT_IN_PERCENT_FORMATS = [
   ['10', '0.00%'],
 ] as const;
 
-/** Matches the start tag of a cell that has content, and captures its attributes. */
-const CELL_PATTERN = /<(?:\w+:)?c\s([^<>]*[^<>/])>(?!<\/)/g;
-/** The same without shared strings, which are most cells and have no number format. */
+/** Matches the start tag of a cell that has content, and captures its address. */
+const CELL_ADDRESS_PATTERN =
+  /<(?:\w+:)?c(?=\s)(?=[^<>]*?\sr\s*=\s*["']([^"']*))[^<>]*[^<>/]>(?!<\/)/g;
+/** Captures the attributes of such a cell, unless it is a shared string and so has no number format. */
 const VALUE_CELL_PATTERN = /<(?:\w+:)?c\s(?![^<>]*\bt="s")([^<>]*[^<>/])>(?!<\/)/g;
 const UNCALCULATED_FORMULA_PATTERN =
   /<c ([^<>]*)><f[^<>]*>[^<]*(?:<\/f>)?(?:<v ?\/>|<v><\/v>)?<\/c>/g;
@@ -73,8 +74,8 @@ export function listNumberFormats(stylesXml: string): string[] {
 
 export function measureWorksheet(xml: string): { rowCount: number; columnCount: number } {
   const size = { rowCount: 0, columnCount: 0 };
-  for (const [, tag = ''] of xml.matchAll(CELL_PATTERN)) {
-    const { rowIndex, columnIndex } = parseAddress(getAttribute(tag, 'r'));
+  for (const [, address = ''] of xml.matchAll(CELL_ADDRESS_PATTERN)) {
+    const { rowIndex, columnIndex } = parseAddress(address);
     size.rowCount = Math.max(size.rowCount, rowIndex + 1);
     size.columnCount = Math.max(size.columnCount, columnIndex + 1);
   }
