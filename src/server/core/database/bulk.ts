@@ -44,8 +44,8 @@ function serializeRows(
 }
 
 /**
- * Runs one statement for each chunk of `rows`, in order. Each is serialized and sent while
- * PostgreSQL runs the one before it. After a failure, none is started or left running.
+ * Runs one statement for each chunk of `rows`. Each is serialized and sent while PostgreSQL runs the
+ * one before it, so only a transaction keeps their order. After a failure, none is left running.
  */
 async function writeChunks<Values>(
   rows: readonly Values[],
