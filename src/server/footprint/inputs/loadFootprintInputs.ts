@@ -120,22 +120,17 @@ async function readParameters(
   };
 }
 
-async function readInputs(
-  transaction: CompanyContext,
-  footprintIds: readonly string[],
-  isCacheable: boolean
-): Promise<InputBatch> {
-  const footprints = await selectFootprints(transaction, footprintIds);
-  const activitiesByFootprintId = await loadActivityInputs(transaction, footprints, isCacheable);
-  const referencedIds = collectReferencedIds(...activitiesByFootprintId.values());
-  const batch = await readParameters(transaction, footprints, referencedIds, isCacheable);
-  return {
-    ...batch,
-    footprints: batch.footprints.map(({ footprint, inputs }) => ({
-      footprint,
-      inputs: { ...inputs, activities: activitiesByFootprintId.get(footprint.id) ?? [] },
-    })),
-  };
+/** Runs `read` in a repeatable-read transaction. One that it joins may have written already. */
+function runRepeatableRead<Result>(
+  context: CompanyContext,
+  read: (transaction: CompanyContext, isCacheable: boolean) => Promise<Result>
+): Promise<Result> {
+  const isCacheable = !isInTransaction(context);
+  return runInTransaction(
+    context,
+    (transaction) => read(transaction, isCacheable),
+    'RepeatableRead'
+  );
 }
 
 /** Reads in one repeatable-read transaction. An id that is not the company's is left out. */
@@ -143,12 +138,19 @@ export function loadFootprintInputs(
   context: CompanyContext,
   footprintIds: readonly string[]
 ): Promise<InputBatch> {
-  const isCacheable = !isInTransaction(context);
-  return runInTransaction(
-    context,
-    (transaction) => readInputs(transaction, footprintIds, isCacheable),
-    'RepeatableRead'
-  );
+  return runRepeatableRead(context, async (transaction, isCacheable) => {
+    const footprints = await selectFootprints(transaction, footprintIds);
+    const activitiesByFootprintId = await loadActivityInputs(transaction, footprints, isCacheable);
+    const referencedIds = collectReferencedIds(...activitiesByFootprintId.values());
+    const batch = await readParameters(transaction, footprints, referencedIds, isCacheable);
+    return {
+      ...batch,
+      footprints: batch.footprints.map(({ footprint, inputs }) => ({
+        footprint,
+        inputs: { ...inputs, activities: activitiesByFootprintId.get(footprint.id) ?? [] },
+      })),
+    };
+  });
 }
 
 /** `loadFootprintInputs` without the activities. The library includes `referencedIds` instead. */
@@ -157,13 +159,8 @@ export function loadFootprintParameters(
   footprintIds: readonly string[],
   referencedIds: ReferencedIds
 ): Promise<InputBatch<FootprintParameters>> {
-  const isCacheable = !isInTransaction(context);
-  return runInTransaction(
-    context,
-    async (transaction) => {
-      const footprints = await selectFootprints(transaction, footprintIds);
-      return readParameters(transaction, footprints, referencedIds, isCacheable);
-    },
-    'RepeatableRead'
-  );
+  return runRepeatableRead(context, async (transaction, isCacheable) => {
+    const footprints = await selectFootprints(transaction, footprintIds);
+    return readParameters(transaction, footprints, referencedIds, isCacheable);
+  });
 }
